@@ -121,6 +121,11 @@ export function mendedGames(plainQueue, courts, draw, old) {
     ...search(plan.queue, plan.courts, { ...draw, homes }, (unit) => !unit.onCourt),
   }));
   const byTurns = (a, b) => compareBenches(a.benched, b.benched, (unit) => unit.place);
-  const [best] = mends.sort((a, b) => a.clashes.length - b.clashes.length || byTurns(a, b) || a.cost - b.cost);
+  const [first, ...others] = mends.sort((a, b) => a.clashes.length - b.clashes.length || byTurns(a, b));
+  // The better games win only where that benches the same ratings.
+  const ratingsOn = ({ benched }) => idsOf(benched).map(ratingOf).sort().join();
+  const isLevel = (plan) =>
+    plan.clashes.length === first.clashes.length && !byTurns(plan, first) && ratingsOn(plan) === ratingsOn(first);
+  const [best] = [first, ...others.filter(isLevel)].sort((a, b) => a.cost - b.cost);
   return [...best.kept.flatMap(({ game }) => game ?? []), ...best.games.map((game) => inOldSeats(game, old))];
 }

@@ -1,4 +1,5 @@
 // Who plays with whom: a search over the swaps that the queue and the placing leave free, for the lowest cost.
+import { groupedBy } from '../../utils/groupedBy.js';
 import { tenths } from '../../utils/numbers.js';
 import { perObject } from '../../utils/perObject.js';
 import { shuffle } from '../../utils/random.js';
@@ -24,10 +25,18 @@ const NOTHING_SHUNNED = { games: [], cost: 0 };
 
 const pairsFirst = (units) => [...units.filter(isPair), ...singlesOf(units)];
 
+/**
+ * Two players change places between the bench and a court only if they share this key. Left to choose among ratings, the
+ * search would bench whoever is hardest to match, every week.
+ */
+const exchangeKey = (unit, rating) => (unit.owed === undefined ? `${unit.tie} ${tenths(rating)}` : unit.tie);
+
 /** Those on the bench who may take the place of someone tied with them in the queue. */
-function reservesOf({ playing, benched }) {
-  const ties = [...new Set(playing.map((unit) => unit.tie))];
-  return ties.flatMap((tie) => benched.filter((unit) => unit.tie === tie).slice(-MOST_RESERVES));
+function reservesOf({ playing, benched }, ratingOf) {
+  const keyOf = (unit) => exchangeKey(unit, ratingOf(unit.ids[0]));
+  const keys = [...new Set(playing.map(keyOf))];
+  const byKey = groupedBy(benched, (unit) => [keyOf(unit)]);
+  return keys.flatMap((key) => byKey.get(key)?.slice(-MOST_RESERVES) ?? []);
 }
 
 function costsOfGames(units, games, { session, ratingOf, genderOf, apart = [], shunned = NOTHING_SHUNNED }) {
@@ -92,7 +101,7 @@ export function mix(selection, draw) {
   const stays = staysOf(homes, playing, courts);
   const seating = place({ playing, courts }, { stays, turnsOn: (court) => (unit) => turnsOn(court)(unit.ids[0]) });
 
-  const units = [...seating, reservesOf(selection)].flatMap(pairsFirst);
+  const units = [...seating, reservesOf(selection, ratingOf)].flatMap(pairsFirst);
   const ids = idsOf(units);
   const unitAt = units.flatMap((unit) => unit.ids.map(() => unit));
   const admissions = admissionsOf(seating, courts);
@@ -104,7 +113,7 @@ export function mix(selection, draw) {
   });
 
   const { cost, split } = costsOfGames(units, courts.length, draw);
-  const ties = unitAt.map((unit) => unit.tie);
+  const ties = unitAt.map((unit, number) => exchangeKey(unit, ratingOf(ids[number])));
   const moving = ids.filter((id, seat) => seat < 4 * courts.length && homes.get(id) !== courts[seat >> 2].id).length;
   const { seats, total } = anneal({
     seatCosts,
