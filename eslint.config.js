@@ -14,7 +14,13 @@ const LAYERS = [
   ['engine', 'roster', 'styles'],
   ['config', 'utils'],
 ];
-const ENGINE_LAYERS = [['engine/play'], ['engine/draw'], ['engine/record']];
+const within = (parent, rows) => rows.map((row) => row.map((folder) => `${parent}/${folder}`));
+const INNER_LAYERS = [
+  within('engine', [['play'], ['draw'], ['past'], ['record']]),
+  within('engine/draw', [['notices'], ['mending'], ['search'], ['queue']]),
+  within('hooks', [['session', 'roster', 'data'], ['device'], ['ui'], ['club']]),
+  within('services', [['alarm', 'sharing', 'storage'], ['platform']]),
+];
 const zonesOf = (layers) =>
   layers.flatMap((row, depth) =>
     row.map((folder) => ({
@@ -85,7 +91,7 @@ export default defineConfig([
   {
     files: ['src/**'],
     rules: {
-      'import/no-restricted-paths': ['error', { zones: [LAYERS, ENGINE_LAYERS].flatMap(zonesOf) }],
+      'import/no-restricted-paths': ['error', { zones: [LAYERS, ...INNER_LAYERS].flatMap(zonesOf) }],
       'no-restricted-globals': [
         'error',
         'structuredClone',

@@ -1,5 +1,5 @@
 // Keep apart. Each of the two players holds the other's id in `apartIds`, which is absent when it would be empty.
-import { without } from '../utils/lists.js';
+import { without } from '../utils/collections.js';
 
 function withApartIds(player, ids) {
   const { apartIds, ...rest } = player;

@@ -1,7 +1,7 @@
 // The form that set-up's Courts step and the Courts sheet share: the courts, the game length and how the evening is run.
 import { changeSetup, isTimed } from '../engine/index.js';
+import { sameJson } from '../utils/json.js';
 import { refuseFields } from '../utils/refusal.js';
-import { sameJson } from '../utils/sameJson.js';
 import { courtsFilledBy, draftCourts, readCourts, shownCourts } from './courtDrafts.js';
 import { changeSession } from './sessions.js';
 import { readGameMinutes } from './settings.js';

@@ -1,8 +1,8 @@
 import { MAX_COLLECTION_BYTES } from '../config/limits.js';
 import { findByName, readName } from '../roster/index.js';
-import { exceedsBytes } from '../utils/bytes.js';
+import { exceedsBytes } from '../utils/json.js';
 import { Refusal, refuseFields } from '../utils/refusal.js';
-import { listOf } from '../utils/words.js';
+import { formatList } from '../utils/words.js';
 import { refuseMissingPlayers } from './players.js';
 
 /** { value } or { error }. Set-up shows groups by name alone, so two cannot share one. */
@@ -35,5 +35,5 @@ export function addToGroup(club, id, playerIds) {
 /** The groups that a session was set up from, in words. One that has since been deleted is not named. */
 export function groupNamesOf({ groupIds = [] }, groups) {
   const names = groupIds.flatMap((id) => groups.find((group) => group.id === id)?.name ?? []);
-  return listOf(names, 3);
+  return formatList(names, 3);
 }

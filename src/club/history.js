@@ -1,6 +1,6 @@
 // Past sessions in brief. An entry is all that is needed of one until it is opened.
 import { countedRounds, sessionStats } from '../engine/index.js';
-import { perObject } from '../utils/perObject.js';
+import { memoize } from '../utils/memoize.js';
 
 export const FIGURES_EACH = 3;
 const LATEST_SHOWN = 5;
@@ -11,7 +11,7 @@ export const endedIn = (sessions) => sessions.filter(({ status }) => status === 
 export const newestFirst = (a, b) => (a.startedAt > b.startedAt ? -1 : Number(a.startedAt < b.startedAt));
 
 /** `playerIds` are those who were in a round, and `figures` holds the games, wins and losses of each in turn. */
-export const entryOf = perObject((session) => {
+export const entryOf = memoize((session) => {
   const rounds = countedRounds(session);
   const attended = sessionStats(session).filter(({ gamesPlayed, sitOuts }) => gamesPlayed + sitOuts > 0);
   return {
@@ -32,7 +32,7 @@ export const latestPlayed = (entries, groupId) =>
   entries.find(({ rounds, groupIds }) => rounds > 0 && (!groupId || groupIds.includes(groupId)));
 
 /** Returns a look-up from a player's id to their record over these entries, which are newest first. */
-export const recordsOver = perObject((entries) => {
+export const recordsOver = memoize((entries) => {
   const records = new Map();
   for (const entry of entries) {
     entry.playerIds.forEach((id, place) => {

@@ -1,5 +1,5 @@
 import { sortByName } from '../roster/index.js';
-import { groupedBy } from '../utils/groupedBy.js';
+import { groupedBy } from '../utils/collections.js';
 
 /** Latest first, then those who have not played, and by name among equals. */
 export function sortByLastPlayed(players, recordOf) {

@@ -12,7 +12,7 @@ import {
   upNext,
   waitingIds,
 } from '../engine/index.js';
-import { without } from '../utils/lists.js';
+import { without } from '../utils/collections.js';
 
 // A bench's `title` heads its list, and its `place` stands beside one name. The order of a queue matters, and
 // those who are away are left out of messages.

@@ -1,13 +1,13 @@
 // Reading the club: { players, groups, settings, sessions }.
 import { DELETED_PLAYER_NAME } from '../config/defaults.js';
-import { perObject } from '../utils/perObject.js';
+import { memoize } from '../utils/memoize.js';
 
-export const playersById = perObject((players) => new Map(players.map((player) => [player.id, player])));
+export const playersById = memoize((players) => new Map(players.map((player) => [player.id, player])));
 
 export const activeSessionOf = (club) => club.sessions.find(({ status }) => status === 'active');
 
 /** Each pair that is kept apart, once. Both players hold the other's id. */
-const pairsApart = perObject((players) =>
+const pairsApart = memoize((players) =>
   players.flatMap(({ id, apartIds = [] }) => apartIds.filter((other) => id < other).map((other) => [id, other])),
 );
 
@@ -25,10 +25,10 @@ export function lookupsFor(players, defaultRating) {
 
 export const lookupsOf = (club) => lookupsFor(club.players, club.settings.defaultRating);
 
-export const membersOf = (session) => session.participants.map(({ playerId }) => playerId);
+export const participantIdsOf = (session) => session.participants.map(({ playerId }) => playerId);
 
 /** Who is most likely to turn up late, likeliest first: the groups used in set-up, then the last session's players. */
 export function likelyArrivals(session, groups, lastSession) {
   const invited = groups.filter(({ id }) => session.groupIds?.includes(id)).flatMap(({ playerIds }) => playerIds);
-  return [new Set(invited), new Set(lastSession ? membersOf(lastSession) : [])];
+  return [new Set(invited), new Set(lastSession ? participantIdsOf(lastSession) : [])];
 }

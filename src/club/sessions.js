@@ -10,7 +10,7 @@ import {
 } from '../engine/index.js';
 import { toIso, toMs } from '../utils/instants.js';
 import { Refusal } from '../utils/refusal.js';
-import { activeSessionOf, lookupsOf, membersOf, playersById } from './lookups.js';
+import { activeSessionOf, lookupsOf, participantIdsOf, playersById } from './lookups.js';
 
 const ALREADY_RUNNING = 'A session is already running. End it first.';
 
@@ -54,7 +54,8 @@ export function keepPreviewFresh(before, after, newRandom, now) {
   return changeSession(after, (changed, lookups) => {
     const session = stamped(changed, activeSessionOf(before), now);
     const ratedBefore = lookupsOf(before).ratingOf;
-    const isFresh = previewOf(session) && membersOf(session).every((id) => lookups.ratingOf(id) === ratedBefore(id));
+    const isFresh =
+      previewOf(session) && participantIdsOf(session).every((id) => lookups.ratingOf(id) === ratedBefore(id));
     return isFresh ? session : drawIfOwed(dropPreview(session), { ...lookups, random: newRandom(), now });
   });
 }

@@ -1,8 +1,8 @@
 // A session while it is being set up. Groups, last time's players and a pasted list say who is invited. Those who are
 // ticked are here, and the rest of the invited are expected.
 import { linkPartners, previewRound, withoutPreview } from '../engine/index.js';
+import { without } from '../utils/collections.js';
 import { toIso } from '../utils/instants.js';
-import { without } from '../utils/lists.js';
 import { choicesIn, formOf } from './courtsForm.js';
 import { entryOf } from './history.js';
 import { playersById } from './lookups.js';

@@ -1,6 +1,6 @@
 // Messages for a club's chat. They hold names, courts and scores, and nothing else about anyone.
 import { hasResult, standings } from '../engine/index.js';
-import { formatSigned } from '../utils/signed.js';
+import { formatSigned } from '../utils/words.js';
 
 const paragraphs = (...texts) => texts.filter(Boolean).join('\n\n');
 

@@ -1,47 +1,47 @@
 // One Undo for whatever is done during a session. No command has an inverse: a token holds the club before and after
-// it, and the difference is taken back out of the club as it is now, for as long as its subjects stay as it left them.
+// it, and the difference is taken back out of the club as it is now, for as long as its scopes stay as it left them.
 import { MAX_SESSION_PLAYERS } from '../config/limits.js';
 import { nextRoundNumber, previewOf, recount, withoutPreview, withPreview } from '../engine/index.js';
+import { sameJson } from '../utils/json.js';
 import { Refusal } from '../utils/refusal.js';
 import { revert } from '../utils/revert.js';
-import { sameJson } from '../utils/sameJson.js';
 import { activeSessionOf } from './lookups.js';
 import { forgetMissingPlayers } from './players.js';
 import { changeSession } from './sessions.js';
-import { subjectsOf } from './subjects.js';
+import { scopesOf } from './undoScopes.js';
 
 const DRAWN_FROM = ['round', 'setup', 'player', 'court'];
 const ROUND = ['round', ''];
 const PREVIEW = ['preview', ''];
 
 const agreeOn = (club, other, [kind, id]) =>
-  sameJson(subjectsOf(club)[kind].stateOf(id), subjectsOf(other)[kind].stateOf(id));
+  sameJson(scopesOf(club)[kind].stateOf(id), scopesOf(other)[kind].stateOf(id));
 
-/** The subjects of these kinds, as [kind, id], in which two clubs differ. */
+/** The scopes of these kinds, as [kind, id], in which two clubs differ. */
 const differences = (club, other, kinds) =>
   kinds
     .flatMap((kind) =>
-      [...new Set([...subjectsOf(club)[kind].ids, ...subjectsOf(other)[kind].ids])].map((id) => [kind, id]),
+      [...new Set([...scopesOf(club)[kind].ids, ...scopesOf(other)[kind].ids])].map((id) => [kind, id]),
     )
-    .filter((subject) => !agreeOn(club, other, subject));
+    .filter((scope) => !agreeOn(club, other, scope));
 
 /** A token for taking a change back. It is null if the session is as it was, began or ended, or lost a round. */
 export function undoOf(before, after) {
   const [was, is] = [before, after].map(activeSessionOf);
   if (!was || was.id !== is?.id || nextRoundNumber(is) < nextRoundNumber(was)) return null;
-  // Nearly every change mends the preview, so it is the subject only of one that does nothing else, such as a swap.
+  // Nearly every change mends the preview, so it is the scope only of one that does nothing else, such as a swap.
   const touched = differences(before, after, [...DRAWN_FROM, 'timer', 'score']);
-  const subjects = touched.length ? touched : differences(before, after, ['preview']);
-  return subjects.length ? { before, after, subjects: [ROUND, ...subjects] } : null;
+  const scopes = touched.length ? touched : differences(before, after, ['preview']);
+  return scopes.length ? { before, after, scopes: [ROUND, ...scopes] } : null;
 }
 
 const headCount = (club) => activeSessionOf(club).participants.length;
 
 export function canUndo(club, token) {
   if (!token || !activeSessionOf(club)) return false;
-  const { before, after, subjects } = token;
+  const { before, after, scopes } = token;
   const hasRoom = headCount(club) + headCount(before) - headCount(after) <= MAX_SESSION_PLAYERS;
-  return hasRoom && subjects.every((subject) => agreeOn(club, after, subject));
+  return hasRoom && scopes.every((scope) => agreeOn(club, after, scope));
 }
 
 /** Gives the club the preview that `source` had, dropped for mending unless the players and courts are the same. */

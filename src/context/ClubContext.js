@@ -1,7 +1,7 @@
 import { createContext, useContext, useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { createClubStore } from './clubStore';
-import { useToast, useToastState } from './ToastContext';
+import { useToast } from './ToastContext';
 
 const ClubContext = createContext(null);
 
@@ -18,10 +18,6 @@ export function ClubProvider({ children }) {
   }, [store]);
   // After a restore every screen starts afresh, and none holds on to anything of the old club.
   const restores = useStore(store, (state) => state.restores);
-  // An Undo holds a copy of the club, which must not outlive an erase or a restore.
-  const keepUndos = useToastState((state) => state.keepUndos);
-  const storage = useStore(store, (state) => state.storage);
-  useEffect(() => keepUndos(() => false), [keepUndos, storage]);
   return (
     <ClubContext key={restores} value={store}>
       {children}

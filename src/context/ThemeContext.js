@@ -2,7 +2,7 @@ import { StatusBar } from 'expo-status-bar';
 import { createContext, useContext } from 'react';
 import { StyleSheet, useWindowDimensions } from 'react-native';
 import { TABLET_WIDTH, themeFor } from '../styles/theme';
-import { perObject } from '../utils/perObject';
+import { memoize } from '../utils/memoize';
 import { useClub } from './ClubContext';
 
 const ThemeContext = createContext(null);
@@ -22,7 +22,7 @@ export const useTheme = () => useContext(ThemeContext);
 
 /** Returns a hook for a style sheet that is built once for each theme. */
 export function themedStyles(build) {
-  const sheetFor = perObject((theme) => StyleSheet.create(build(theme)));
+  const sheetFor = memoize((theme) => StyleSheet.create(build(theme)));
   return function useStyles() {
     return sheetFor(useTheme());
   };

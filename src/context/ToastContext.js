@@ -2,7 +2,6 @@ import { createContext, useContext, useState } from 'react';
 import { createStore, useStore } from 'zustand';
 
 const SHOWN_MS = 4500;
-const UNDOS_KEPT = 20;
 
 const ToastContext = createContext(null);
 
@@ -19,16 +18,13 @@ function createToastStore() {
     });
     return {
       toast: null,
-      /** What was done, oldest first: { message, undo }. */
-      undos: [],
+      dismiss,
       show(message, { tone = 'info', action } = {}) {
         clearTimeout(timeout);
         timeout = setTimeout(dismiss, SHOWN_MS);
         set({ toast: { message, tone, action: action && dismissing(action) } });
       },
       withdraw: (message) => set(({ toast }) => ({ toast: toast?.message === message ? null : toast })),
-      offerUndo: (entry) => set(({ undos }) => ({ toast: null, undos: [...undos, entry].slice(-UNDOS_KEPT) })),
-      keepUndos: (isKept) => set(({ undos }) => ({ undos: undos.every(isKept) ? undos : undos.filter(isKept) })),
     };
   });
 }

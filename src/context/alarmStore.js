@@ -1,9 +1,9 @@
 // Sees that each alarm rings once: in the app if that is open, and otherwise as a notification.
 import { createStore } from 'zustand/vanilla';
-import { askFor, hasNotified, matchAlarms, whatIsMissing } from '../services/notifications';
-import { canRingNow, ring, silence } from '../services/ringer';
+import { askFor, hasNotified, matchAlarms, whatIsMissing } from '../services/alarm/notifications';
+import { canRingNow, ring, silence } from '../services/alarm/ringer';
 import { succeeds } from '../utils/promises';
-import { listOf } from '../utils/words';
+import { formatList } from '../utils/words';
 
 // After a longer spell in the background the game is long over, and the sign alone says so.
 const STALE_MS = 60_000;
@@ -22,7 +22,7 @@ function createMarks() {
 function signFor(alarms) {
   if (!alarms.length) return null;
   const courts = alarms.flatMap((alarm) => alarm.courts);
-  return `Time is up on ${alarms[0].all && courts.length > 2 ? 'every court' : listOf(courts)}`;
+  return `Time is up on ${alarms[0].all && courts.length > 2 ? 'every court' : formatList(courts)}`;
 }
 
 export function createAlarmStore() {

@@ -2,11 +2,12 @@
 import { createStore } from 'zustand/vanilla';
 import { keepPreviewFresh } from '../club/sessions';
 import { EMPTY_CLUB } from '../config/defaults';
-import { openDeviceStorage } from '../services/deviceStorage';
-import { newRandom } from '../services/randomness';
+import { newRandom } from '../services/platform/randomness';
+import { openDeviceStorage } from '../services/storage/deviceStorage';
 import { NO_HISTORY } from '../services/storage/history';
-import { claimStorage } from '../services/storageClaim';
+import { claimStorage } from '../services/storage/storageClaim';
 import { historyActions } from './historyActions';
+import { undoActions } from './undoActions';
 import { wholeClubActions } from './wholeClubActions';
 
 /**
@@ -39,8 +40,9 @@ export function createClubStore({ onSaveFailed }) {
         club,
         history: storage.history.list(club),
         historyProgress: null,
+        undos: [],
       });
-      // Finishes any mending or archiving that the last run left. With none, it writes nothing.
+      // Finishes any draw or archiving that the last run left. With none, it writes nothing.
       return commit(keepPreviewFresh(club, club, newRandom, Date.now()));
     }
 
@@ -85,6 +87,7 @@ export function createClubStore({ onSaveFailed }) {
       retrySave: () => commit(get().club),
 
       ...historyActions(set, get, commit),
+      ...undoActions(set),
       ...wholeClubActions(get),
     };
   });

@@ -1,6 +1,6 @@
 // The club store's calls on everything at once. Each takes seconds for a big club, and reports progress from 0 to 1.
 import { changeSettings } from '../club/settings';
-import { deleteCachedFiles, shareFile } from '../services/files';
+import { deleteCachedFiles, shareFile } from '../services/sharing/files';
 
 /** With the local date and time, so that a folder of backups sorts in order. */
 function backupName(now) {

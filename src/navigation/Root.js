@@ -4,12 +4,12 @@ import { useEffect, useMemo } from 'react';
 import { TimerAlarm } from '../components/alarm/TimerAlarm';
 import { useClubState } from '../context/ClubContext';
 import { useTheme } from '../context/ThemeContext';
-import { StartupScreen } from '../screens/StartupScreen';
-import { listenForBack } from '../services/backButton';
-import { showApp } from '../services/launch';
+import { StartupScreen } from '../screens/startup/StartupScreen';
+import { listenForBack } from '../services/platform/backButton';
+import { showApp } from '../services/platform/launch';
 import { STACKED_OPTIONS } from './covering';
-import { FRAMING } from './framing';
 import { OVERLAYS, SCREENS } from './routes';
+import { SCREEN_LAYOUT } from './screenLayout';
 import { Tabs } from './Tabs';
 
 const Stack = createNativeStackNavigator();
@@ -42,7 +42,7 @@ function Screens({ ready }) {
 
   return (
     <NavigationContainer theme={theme} ref={navigation} documentTitle={FIXED_TITLE}>
-      <Stack.Navigator screenOptions={OPTIONS} {...FRAMING}>
+      <Stack.Navigator screenOptions={OPTIONS} {...SCREEN_LAYOUT}>
         {screensOf(ready ? { Tabs } : { Startup: StartupScreen })}
         {screensOf(SCREENS)}
         <Stack.Group screenOptions={OVERLAY_OPTIONS}>{screensOf(OVERLAYS)}</Stack.Group>

@@ -2,12 +2,12 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useState } from 'react';
 import { activeSessionOf } from '../club/lookups';
 import { useClubStore } from '../context/ClubContext';
-import { GroupsScreen } from '../screens/GroupsScreen';
-import { HistoryScreen } from '../screens/HistoryScreen';
-import { PlayersScreen } from '../screens/PlayersScreen';
-import { SessionScreen } from '../screens/SessionScreen';
-import { SettingsScreen } from '../screens/SettingsScreen';
-import { FRAMING } from './framing';
+import { GroupsScreen } from '../screens/groups/GroupsScreen';
+import { HistoryScreen } from '../screens/history/HistoryScreen';
+import { SessionScreen } from '../screens/live/SessionScreen';
+import { PlayersScreen } from '../screens/players/PlayersScreen';
+import { SettingsScreen } from '../screens/settings/SettingsScreen';
+import { SCREEN_LAYOUT } from './screenLayout';
 import { TabBar } from './TabBar';
 
 const Tab = createBottomTabNavigator();
@@ -26,7 +26,7 @@ export function Tabs() {
       backBehavior="initialRoute"
       tabBar={renderTabBar}
       screenOptions={OPTIONS}
-      {...FRAMING}
+      {...SCREEN_LAYOUT}
     >
       <Tab.Screen name="Players" component={PlayersScreen} />
       <Tab.Screen name="Groups" component={GroupsScreen} />

@@ -1,5 +1,5 @@
 // Links that open the phone's dialler, messages and mail. Nothing but numbers and addresses gets into them.
-import { perObject } from '../utils/perObject.js';
+import { memoize } from '../utils/memoize.js';
 import { readEmail } from './fields.js';
 import { isInternational, nationalPart, numberOf } from './phones.js';
 
@@ -8,7 +8,7 @@ const MAX_TEXT_RECIPIENTS = 20;
 // Some mail programs cut a link at about 2,000 characters.
 const MAX_MAIL_LINK_LENGTH = 1800;
 
-const addressOf = perObject(({ email }) => email && readEmail(email).value);
+const addressOf = memoize(({ email }) => email && readEmail(email).value);
 const encodeAddress = (address) => address.split('@').map(encodeURIComponent).join('@');
 
 /** { call, text, email }, each a link or null. */

@@ -1,6 +1,6 @@
 import Papa from 'papaparse';
 import { MAX_IMPORT_BYTES, MAX_IMPORT_ROWS } from '../config/limits.js';
-import { exceedsBytes } from '../utils/bytes.js';
+import { exceedsBytes } from '../utils/json.js';
 import { cellOf } from './cells.js';
 import { FIELDS, textsOf } from './fields.js';
 import { sortByName } from './search.js';

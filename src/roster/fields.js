@@ -8,8 +8,7 @@ import {
   MAX_ROSTER_PLAYERS,
   RATING,
 } from '../config/limits.js';
-import { exceedsBytes } from '../utils/bytes.js';
-import { jsonOf } from '../utils/json.js';
+import { exceedsBytes, jsonOf } from '../utils/json.js';
 import { clamp, tenths } from '../utils/numbers.js';
 import { formatNumber, formatRating } from '../utils/words.js';
 import { findByName, fold, tidyLine, withoutInvisibles } from './names.js';

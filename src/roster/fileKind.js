@@ -1,6 +1,6 @@
 // Recognises what is not a CSV file at all, by how its first bytes look when decoded as UTF-8.
 import { MAX_IMPORT_BYTES } from '../config/limits.js';
-import { exceedsBytes } from '../utils/bytes.js';
+import { exceedsBytes } from '../utils/json.js';
 
 export const SAVE_AS_CSV = 'Save the file as “CSV UTF-8” and try again.';
 export const TOO_LARGE = 'This file is larger than 1 MB. Split it, or remove columns that the roster does not use.';

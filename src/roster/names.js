@@ -1,4 +1,4 @@
-import { perObject } from '../utils/perObject.js';
+import { memoize } from '../utils/memoize.js';
 
 // Control characters, soft hyphens, zero-width spaces and direction marks, which chat apps and contact lists slip in.
 // The zero-width joiner and non-joiner stay: emoji and Persian need them.
@@ -35,9 +35,9 @@ export function fold(text) {
 }
 
 /** The key of a stored player or group. */
-export const keyOf = perObject(({ name }) => nameKey(name));
+export const keyOf = memoize(({ name }) => nameKey(name));
 
-export const byNameKey = perObject((list) => new Map(list.map((named) => [keyOf(named), named])));
+export const byNameKey = memoize((list) => new Map(list.map((named) => [keyOf(named), named])));
 
 export function findByName(list, name) {
   const key = nameKey(name);

@@ -1,6 +1,6 @@
 // A phone field is free text. These find the number in it, and tell when two spellings are one number.
 import { MAX_PHONE_LENGTH } from '../config/limits.js';
-import { perObject } from '../utils/perObject.js';
+import { memoize } from '../utils/memoize.js';
 import { isAscii } from './names.js';
 
 export const MIN_PHONE_DIGITS = 7;
@@ -64,7 +64,7 @@ function firstNumber(phone) {
   return firstWith(MIN_PHONE_DIGITS) ?? firstWith(MIN_SHORT_CODE_DIGITS) ?? null;
 }
 
-export const numberOf = perObject(({ phone }) => phone && firstNumber(phone));
+export const numberOf = memoize(({ phone }) => phone && firstNumber(phone));
 
 export const isSameNumber = (a, b) =>
   Boolean(numberOf(a) && numberOf(b)) && nationalPart(numberOf(a)) === nationalPart(numberOf(b));

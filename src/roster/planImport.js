@@ -1,6 +1,6 @@
 // From the text of a file to a plan that the organiser can preview.
 import { MAX_IMPORT_COLUMNS, MAX_IMPORT_ROWS } from '../config/limits.js';
-import { finished } from '../utils/steps.js';
+import { runAtOnce } from '../utils/jobs.js';
 import { formatNumber } from '../utils/words.js';
 import { textReader } from './cells.js';
 import { fieldsFromCells, fieldsFromHeadings, hasNameColumn, kindOf, withoutOverruled } from './columns.js';
@@ -89,8 +89,8 @@ export function* importSteps(text, players, options) {
 }
 
 /**
- * Returns { rows, columns } or { refusal }. `columns` also comes with a refusal that another choice of them could mend:
+ * Returns { rows, columns } or { refusal }. `columns` also comes with a refusal that another choice of them could fix:
  * change its `fields` (one for each column, or null) or `hasHeader`, and pass it back. `planRows` has the other
  * options.
  */
-export const planImport = (text, players, options = {}) => finished(importSteps(text, players, options));
+export const planImport = (text, players, options = {}) => runAtOnce(importSteps(text, players, options));

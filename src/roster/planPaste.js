@@ -1,8 +1,8 @@
 // From pasted text, a chat message or a block of spreadsheet cells, to the same plan as a file's.
 import { MAX_IMPORT_BYTES, MAX_IMPORT_ROWS } from '../config/limits.js';
-import { exceedsBytes } from '../utils/bytes.js';
-import { groupedBy } from '../utils/groupedBy.js';
-import { finished, stretched } from '../utils/steps.js';
+import { groupedBy } from '../utils/collections.js';
+import { runAtOnce, stretched } from '../utils/jobs.js';
+import { exceedsBytes } from '../utils/json.js';
 import { fieldsFromHeadings, kindOf } from './columns.js';
 import { textKindRefusal } from './fileKind.js';
 import { STATUS_DOUBTS } from './list/doubts.js';
@@ -113,4 +113,4 @@ export function* pasteSteps(text, players, options) {
 }
 
 /** As `planImport`. A list that is no table has no `columns`, but a count of its `emptyLines`. */
-export const planPaste = (text, players, options = {}) => finished(pasteSteps(text, players, options));
+export const planPaste = (text, players, options = {}) => runAtOnce(pasteSteps(text, players, options));

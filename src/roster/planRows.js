@@ -1,6 +1,6 @@
 // Decides what each row of an import would do to the roster. Nothing is changed here.
 import { MAX_NAME_LENGTH } from '../config/limits.js';
-import { groupedBy } from '../utils/groupedBy.js';
+import { groupedBy } from '../utils/collections.js';
 import { isFormulaError } from './cells.js';
 import { excerpt } from './excerpt.js';
 import { FIELDS, isDamaged, readPlayer, rosterRefusal } from './fields.js';

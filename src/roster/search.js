@@ -1,11 +1,11 @@
 // Finding and ordering players as people expect: case and accents aside.
-import { perObject } from '../utils/perObject.js';
+import { memoize } from '../utils/memoize.js';
 import { fold } from './names.js';
 import { compact, digitsOf, isInternational, nationalPart, numberOf, plainFigures } from './phones.js';
 
 const MAX_QUERY_LENGTH = 300;
 
-const searchable = perObject(({ name, email, phone }) => ({
+const searchable = memoize(({ name, email, phone }) => ({
   text: [name, email ?? '', phone ?? ''].map(fold).join('\n'),
   digits: digitsOf(plainFigures(phone ?? '')),
 }));
@@ -20,7 +20,7 @@ function startsOtherForm(player, typed) {
 }
 
 // Numbers are padded so that "Guest 2" comes before "Guest 10".
-const sortKey = perObject(({ name }) => fold(name).replace(/\d+/g, (number) => number.padStart(8, '0')));
+const sortKey = memoize(({ name }) => fold(name).replace(/\d+/g, (number) => number.padStart(8, '0')));
 
 /** Does ahead of time the work that the first letter typed would otherwise wait for. */
 export const prepareSearch = (players) => players.forEach(searchable);
@@ -48,7 +48,7 @@ export function searchPlayers(players, query) {
 }
 
 /** For players or groups. The same list gives the same array, so every screen shares one sort. */
-export const sortByName = perObject((list) =>
+export const sortByName = memoize((list) =>
   list
     .map((item) => ({ item, key: sortKey(item) }))
     .sort((a, b) => (a.key < b.key ? -1 : Number(a.key > b.key)))

@@ -1,6 +1,6 @@
 // Which members a name that is not on the roster may stand for. A suggestion is only ever offered.
-import { groupedBy } from '../utils/groupedBy.js';
-import { perObject } from '../utils/perObject.js';
+import { groupedBy } from '../utils/collections.js';
+import { memoize } from '../utils/memoize.js';
 import { fold, nameKey } from './names.js';
 import { nationalPart, numberOf } from './phones.js';
 import { searchPlayers } from './search.js';
@@ -14,7 +14,7 @@ const partsOf = (name) =>
     .replace(/'/g, '')
     .split(/[\s.,()"“”-]+/)
     .filter(Boolean);
-const partsOfMember = perObject(({ name }) => partsOf(name));
+const partsOfMember = memoize(({ name }) => partsOf(name));
 
 /** Whether at most `slips` letters are added, missing, wrong or swapped with the next. */
 function isWithin(a, b, slips) {
@@ -56,7 +56,7 @@ function closeness(typed, words) {
 /** Keys that survive a slip in either end of a name, so that few members need comparing. */
 const endKeys = (first, last) => [`${first} ${last[0]}.`, `${first[0]}. ${last}`, `${first.slice(1)} ${last.slice(1)}`];
 
-const nameIndex = perObject((players) =>
+const nameIndex = memoize((players) =>
   groupedBy(players, (player) => {
     const words = partsOfMember(player);
     if (!words.length) return [];
@@ -86,7 +86,7 @@ export function membersLike(name, players) {
 
 const SET_OFF_REMARK = /[([].*?[)\]]| [-–—] .*|\+ ?\d+/g;
 const wordsKey = (name) => (nameKey(name).match(/[\p{L}\d][\p{L}\p{M}\d]*/gu) ?? [name]).sort().join(' ');
-const wordsIndex = perObject((players) => groupedBy(players, ({ name }) => [wordsKey(name)]));
+const wordsIndex = memoize((players) => groupedBy(players, ({ name }) => [wordsKey(name)]));
 
 /** The members whose name this is, but for symbols, a set-off remark or a comma that puts the surname first. */
 export function membersBehind(name, players) {
@@ -109,7 +109,7 @@ function contactKeys(player) {
   return [player.email?.toLowerCase(), number && nationalPart(number)].filter(Boolean);
 }
 
-const contactIndex = perObject((players) => groupedBy(players, contactKeys));
+const contactIndex = memoize((players) => groupedBy(players, contactKeys));
 
 /** The members who have this { email, phone }. */
 export const membersReachedAt = (contact, players) => [

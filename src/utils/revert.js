@@ -1,4 +1,4 @@
-import { isObject, sameJson } from './sameJson.js';
+import { isObject, sameJson } from './json.js';
 
 function revertList(current, { before = [], after = [] }, keyOf) {
   const [was, became, is] = [before, after, current].map((list) => new Map(list.map((item) => [keyOf(item), item])));

@@ -212,7 +212,7 @@ describe('permission', () => {
   test.each([
     ['Not now', 'Allow notifications'],
     ['Allow', 'Open notification settings'],
-  ])('after "%s" and no yes, it is not asked again, the timer works, and Settings helps', async (answer, mend) => {
+  ])('after "%s" and no yes, it is not asked again, the timer works, and Settings helps', async (answer, fix) => {
     notifications.set({ permission: 'unasked', answer: 'refused' });
     await startTimers();
     await tap(answer);
@@ -226,7 +226,7 @@ describe('permission', () => {
 
     await tab('Settings');
     sees(/cannot ring on a locked phone/);
-    await tap(mend);
+    await tap(fix);
     const opener = isAndroid ? native.openNotificationSettings : Linking.openSettings;
     expect(opener).toHaveBeenCalledTimes(answer === 'Allow' ? 1 : 0);
     expect(native.requestPermission).toHaveBeenCalledTimes(1);

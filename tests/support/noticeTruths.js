@@ -22,7 +22,7 @@ function sitOutsOf(playerIds, { session, ratingOf }, lessIds = []) {
   return { least: Math.min(...counts), most: Math.max(...counts), share };
 }
 
-function emptyCourt({ court, cause, qualified, mend }, { session, round, ratingOf }) {
+function emptyCourt({ court, cause, qualified, remedy }, { session, round, ratingOf }) {
   const canFill = (units) => mostGames(units, [court], ratingOf) > 0;
   const [units, willing] = [unitsIn(session), willingIn(session)];
   const opened = courtsNext({ ...session, openCourtIds: [court.id, ...(session.openCourtIds ?? [])] });
@@ -35,7 +35,7 @@ function emptyCourt({ court, cause, qualified, mend }, { session, round, ratingO
   return (
     causes[cause] &&
     qualified === activeIds(session).filter((id) => ratingOf(id) >= court.minRating).length &&
-    Boolean(mend) === mostGames(willing, opened, ratingOf) > round.games.length
+    Boolean(remedy) === mostGames(willing, opened, ratingOf) > round.games.length
   );
 }
 

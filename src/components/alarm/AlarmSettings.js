@@ -2,7 +2,7 @@ import { TEST_RING_MS } from '../../config/alarm';
 import { useAlarmState } from '../../context/AlarmContext';
 import { useClub } from '../../context/ClubContext';
 import { useToast } from '../../context/ToastContext';
-import { ring } from '../../services/ringer';
+import { ring } from '../../services/alarm/ringer';
 import { Banner } from '../ui/Banner';
 import { Button } from '../ui/Button';
 import { Txt } from '../ui/Txt';
@@ -12,7 +12,7 @@ const READY = { notice: 'The alarm also rings on a locked phone, unless that is 
 
 export function AlarmSettings() {
   const sound = useClub((club) => club.settings.timerSound);
-  const { notice, mend } = useAlarmState((state) => MISSING[state.missing] ?? READY);
+  const { notice, fix } = useAlarmState((state) => MISSING[state.missing] ?? READY);
   const allow = useAlarmState((state) => state.allow);
   const toast = useToast();
   function test() {
@@ -26,8 +26,8 @@ export function AlarmSettings() {
   return (
     <>
       <Button variant="ghost" icon="alarm" title="Test alarm" onPress={test} />
-      {mend ? (
-        <Banner tone="warning" text={notice} action={{ title: mend, onPress: allow }} />
+      {fix ? (
+        <Banner tone="warning" text={notice} action={{ title: fix, onPress: allow }} />
       ) : (
         <Txt kind="small" tone="muted">
           {notice}

@@ -1,8 +1,8 @@
 import { changeSettings } from '../../club/settings';
 import { useAlarmState } from '../../context/AlarmContext';
 import { themedStyles } from '../../context/ThemeContext';
-import { useAwaitsFirstTap } from '../../hooks/useAwaitsFirstTap';
-import { useClubChange } from '../../hooks/useClubChange';
+import { useClubChange } from '../../hooks/club/useClubChange';
+import { useAwaitsFirstTap } from '../../hooks/device/useAwaitsFirstTap';
 import { SPACE } from '../../styles/theme';
 import { Button } from '../ui/Button';
 import { Icon } from '../ui/Icon';

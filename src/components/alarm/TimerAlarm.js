@@ -1,8 +1,8 @@
 import { StyleSheet, View } from 'react-native';
 import { AlarmProvider } from '../../context/AlarmContext';
 import { useClubState } from '../../context/ClubContext';
-import { useAlarms } from '../../hooks/useAlarms';
-import { silence } from '../../services/ringer';
+import { useAlarms } from '../../hooks/device/useAlarms';
+import { silence } from '../../services/alarm/ringer';
 
 /** Hears every touch on its way to a control, and claims none. */
 function silenceOnTouch() {

@@ -1,7 +1,7 @@
 // The ways to make a backup. Each says what the file holds.
 import { sessionsAtRisk } from '../../club/backups';
 import { useClubState } from '../../context/ClubContext';
-import { useBackUp } from '../../hooks/useBackUp';
+import { useBackUp } from '../../hooks/data/useBackUp';
 import { countOf } from '../../utils/words';
 import { Banner } from '../ui/Banner';
 import { Button } from '../ui/Button';

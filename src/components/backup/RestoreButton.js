@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { pickText } from '../../services/picking';
+import { pickText } from '../../services/sharing/picking';
 import { BACKUP_FAULTS, MAX_BACKUP_BYTES } from '../../services/storage/backupFile';
 import { Button } from '../ui/Button';
 

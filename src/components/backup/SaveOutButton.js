@@ -1,5 +1,5 @@
-import { useJob } from '../../hooks/useJob';
-import { shareFile } from '../../services/files';
+import { useJob } from '../../hooks/ui/useJob';
+import { shareFile } from '../../services/sharing/files';
 import { Button } from '../ui/Button';
 
 /** Shares data that the app could not open, as the text that `transcript()` resolves to. */

@@ -1,6 +1,6 @@
 import { memo, useDeferredValue } from 'react';
 import { FlatList, useWindowDimensions } from 'react-native';
-import { useTopOn } from '../../hooks/useTopOn';
+import { useTopOn } from '../../hooks/ui/useTopOn';
 import { layoutOf, SCROLLING } from './scrollProps';
 
 const TITLES = { key: 'titles' };

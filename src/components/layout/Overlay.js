@@ -3,7 +3,7 @@ import { useCallback, useEffect, useRef } from 'react';
 import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '../../context/ThemeContext';
-import { takeFocus, trapKeys } from '../../services/focus';
+import { takeFocus, trapKeys } from '../../services/platform/focus';
 
 /** What a sheet and a dialog share: a route that dims the screen under it, holds focus, and closes on Escape. */
 export function Overlay({ title, children }) {

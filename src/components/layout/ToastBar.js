@@ -2,7 +2,7 @@ import { useEffect } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { useToastState } from '../../context/ToastContext';
-import { useUndoOffer } from '../../hooks/useUndoOffer';
+import { useUndoOffer } from '../../hooks/club/useUndoOffer';
 import { SPACE, TOUCH } from '../../styles/theme';
 import { Button, IconButton } from '../ui/Button';
 import { Row } from '../ui/Stack';

@@ -1,9 +1,9 @@
 import { useImperativeHandle, useState } from 'react';
 import { savePlayer } from '../../club/players';
-import { useForm } from '../../hooks/useForm';
-import { useLatest } from '../../hooks/useLatest';
+import { useForm } from '../../hooks/ui/useForm';
+import { useLatest } from '../../hooks/ui/useLatest';
 import { GENDER_LABELS } from '../../roster';
-import { newId } from '../../services/ids';
+import { newId } from '../../services/platform/ids';
 import { toIso } from '../../utils/instants';
 import { Banner } from '../ui/Banner';
 import { Button } from '../ui/Button';

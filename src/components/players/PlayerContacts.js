@@ -1,4 +1,4 @@
-import { useOpenLink } from '../../hooks/useOpenLink';
+import { useOpenLink } from '../../hooks/device/useOpenLink';
 import { contactLinks } from '../../roster';
 import { Button } from '../ui/Button';
 import { Row } from '../ui/Stack';

@@ -1,5 +1,5 @@
 import { memo } from 'react';
-import { usePlayers } from '../../hooks/useLookups';
+import { usePlayers } from '../../hooks/club/useLookups';
 import { sortByName } from '../../roster';
 import { ListCard } from '../ui/ListCard';
 import { Txt } from '../ui/Txt';

@@ -1,6 +1,6 @@
 import { useEffect, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
-import { useTopOn } from '../../hooks/useTopOn';
+import { useTopOn } from '../../hooks/ui/useTopOn';
 import { findByName, prepareSearch, searchPlayers, tidyLine } from '../../roster';
 import { SPACE } from '../../styles/theme';
 import { LongList } from '../layout/LongList';

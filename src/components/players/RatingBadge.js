@@ -1,4 +1,4 @@
-import { useDefaultRating } from '../../hooks/useLookups';
+import { useDefaultRating } from '../../hooks/club/useLookups';
 import { formatRating } from '../../utils/words';
 import { Badge } from '../ui/Pills';
 

@@ -1,4 +1,4 @@
-import { useDefaultRating } from '../../hooks/useLookups';
+import { useDefaultRating } from '../../hooks/club/useLookups';
 import { stepRating } from '../../roster';
 import { formatRating } from '../../utils/words';
 import { IconButton } from '../ui/Button';

@@ -1,4 +1,4 @@
-import { useHistory } from '../../hooks/useHistory';
+import { useHistory } from '../../hooks/club/useHistory';
 import { Banner } from '../ui/Banner';
 
 /** Goes with figures across sessions, and says so if some sessions are missing from them. */

@@ -1,5 +1,5 @@
 import { StyleSheet } from 'react-native';
-import { useTimeLeft } from '../../hooks/useTimeLeft';
+import { useTimeLeft } from '../../hooks/session/useTimeLeft';
 import { formatClock } from '../../utils/dates';
 import { Icon } from '../ui/Icon';
 import { Touch } from '../ui/Touch';

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { useTheme } from '../../context/ThemeContext';
 import { SPACE } from '../../styles/theme';
-import { chunksOf } from '../../utils/lists';
+import { chunksOf } from '../../utils/collections';
 import { List } from '../layout/List';
 
 const CARD_HEIGHT = 105;

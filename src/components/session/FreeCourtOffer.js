@@ -1,6 +1,6 @@
 import { freeCourtOffer, startOnFreeCourt } from '../../engine';
-import { useLookups } from '../../hooks/useLookups';
-import { useSessionChange } from '../../hooks/useSession';
+import { useLookups } from '../../hooks/club/useLookups';
+import { useSessionChange } from '../../hooks/session/useSession';
 import { Banner } from '../ui/Banner';
 import { namesOf } from './wording';
 

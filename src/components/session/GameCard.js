@@ -1,7 +1,7 @@
 import { memo } from 'react';
 import { playersIn, winnerOf } from '../../engine';
-import { useLatest } from '../../hooks/useLatest';
-import { useNamesOf } from '../../hooks/useLookups';
+import { useNamesOf } from '../../hooks/club/useLookups';
+import { useLatest } from '../../hooks/ui/useLatest';
 import { CourtFrame } from './CourtFrame';
 import { TeamRow } from './TeamRow';
 import { gameSentence } from './wording';

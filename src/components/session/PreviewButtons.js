@@ -2,8 +2,8 @@ import { memo } from 'react';
 import { changeSettings } from '../../club/settings';
 import { useClub } from '../../context/ClubContext';
 import { drawAnother } from '../../engine';
-import { useClubChange } from '../../hooks/useClubChange';
-import { useSessionChange } from '../../hooks/useSession';
+import { useClubChange } from '../../hooks/club/useClubChange';
+import { useSessionChange } from '../../hooks/session/useSession';
 import { Button } from '../ui/Button';
 
 export const RegenerateButton = memo(function RegenerateButton(props) {

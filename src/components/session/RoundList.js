@@ -1,7 +1,7 @@
 import { finishedGames } from '../../engine';
-import { useLookups } from '../../hooks/useLookups';
+import { useLookups } from '../../hooks/club/useLookups';
 import { formatTime } from '../../utils/dates';
-import { listOf } from '../../utils/words';
+import { formatList } from '../../utils/words';
 import { Stack } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 import { CourtList } from './CourtList';
@@ -15,7 +15,7 @@ function RoundHeading({ round }) {
     <Stack gap="none" fill style={HEADING}>
       <Txt kind="heading" level={2}>{`Round ${round.index}`}</Txt>
       {round.sitOutIds.length > 0 && (
-        <Txt kind="small" tone="muted">{`Sat out: ${listOf(round.sitOutIds.map(nameOf), Infinity)}`}</Txt>
+        <Txt kind="small" tone="muted">{`Sat out: ${formatList(round.sitOutIds.map(nameOf), Infinity)}`}</Txt>
       )}
     </Stack>
   );

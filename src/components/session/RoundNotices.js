@@ -8,8 +8,8 @@ import {
   startOnFreeCourt,
   unlinkPartners,
 } from '../../engine';
-import { useLookups } from '../../hooks/useLookups';
-import { useSessionChange } from '../../hooks/useSession';
+import { useLookups } from '../../hooks/club/useLookups';
+import { useSessionChange } from '../../hooks/session/useSession';
 import { courtNames, formatRating } from '../../utils/words';
 import { Banner } from '../ui/Banner';
 import { changeSentence, noticeSentence } from './noticeWording';
@@ -19,12 +19,12 @@ const MOST_CHANGES_LISTED = 4;
 
 const forNow = (session) => (session.rolling ? 'for one game' : 'this round');
 
-/** What is unusual about a round as things now stand, each with its mend where there is one. */
+/** What is unusual about a round as things now stand, each with its remedy where there is one. */
 export function RoundNotices({ session, round }) {
   const lookups = useLookups();
   const change = useSessionChange();
 
-  function mending({ open, start, unlink }) {
+  function remedyButton({ open, start, unlink }) {
     if (start) {
       const command = (active, tools) => startOnFreeCourt(active, { ...tools, openCourtId: start.id });
       return {
@@ -47,7 +47,7 @@ export function RoundNotices({ session, round }) {
       role="status"
       tone={notice.kind.startsWith('waits') ? 'info' : 'warning'}
       text={noticeSentence(notice, lookups.nameOf)}
-      action={notice.mend && mending(notice.mend)}
+      action={notice.remedy && remedyButton(notice.remedy)}
     />
   ));
 }

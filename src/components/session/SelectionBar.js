@@ -1,7 +1,7 @@
 import { cancelRest, requestRest, restCost, restingIds } from '../../engine';
-import { useAsk } from '../../hooks/useAsk';
-import { useLookups } from '../../hooks/useLookups';
-import { useSessionChange } from '../../hooks/useSession';
+import { useLookups } from '../../hooks/club/useLookups';
+import { useSessionChange } from '../../hooks/session/useSession';
+import { useAsk } from '../../hooks/ui/useAsk';
 import { countOf } from '../../utils/words';
 import { Button } from '../ui/Button';
 import { Row } from '../ui/Stack';

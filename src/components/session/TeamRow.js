@@ -4,7 +4,7 @@ import { MAX_SCORE } from '../../config/limits';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
 import { wholeNumberIn } from '../../utils/numbers';
-import { listOf } from '../../utils/words';
+import { formatList } from '../../utils/words';
 import { Input } from '../ui/Field';
 import { Icon } from '../ui/Icon';
 import { Badge } from '../ui/Pills';
@@ -17,7 +17,7 @@ const readScore = (text) => (text === '' ? null : (wholeNumberIn(text, { min: 0,
 /** Two names. With `onScore` they have a score to type, and with `onWin` a tap on them says that they won. */
 export const TeamRow = memo(function TeamRow({ side, first, second, linked, score, won, onScore, onWin }) {
   const styles = useStyles();
-  const team = listOf([first, second]);
+  const team = formatList([first, second]);
   const Names = onWin ? Touch : View;
   const control = onWin && { label: `${team} won`, onPress: () => onWin(side) };
   return (

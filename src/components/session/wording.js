@@ -1,8 +1,8 @@
 // Players and games, in the organiser's words.
 import { hasResult } from '../../engine';
-import { listOf } from '../../utils/words';
+import { formatList } from '../../utils/words';
 
-export const namesOf = (ids, nameOf) => listOf(ids.map(nameOf));
+export const namesOf = (ids, nameOf) => formatList(ids.map(nameOf));
 
 /** "Ada joins", "Ada and Bo join". */
 export const namesWho = (ids, nameOf, singular, plural) =>

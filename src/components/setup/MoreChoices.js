@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { editCourt, shareableCourts } from '../../club/courtDrafts';
-import { useLookups } from '../../hooks/useLookups';
+import { useLookups } from '../../hooks/club/useLookups';
 import { SPACE } from '../../styles/theme';
 import { Banner } from '../ui/Banner';
 import { Card } from '../ui/Card';

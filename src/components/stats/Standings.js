@@ -1,7 +1,7 @@
 import { themedStyles } from '../../context/ThemeContext';
 import { standings } from '../../engine';
-import { useSharing } from '../../hooks/useSharing';
-import { formatSigned } from '../../utils/signed';
+import { useSharing } from '../../hooks/session/useSharing';
+import { formatSigned } from '../../utils/words';
 import { Page } from '../layout/Page';
 import { Button } from '../ui/Button';
 import { EmptyState } from '../ui/EmptyState';

@@ -1,5 +1,5 @@
 import { useEffect, useMemo, useState } from 'react';
-import { useLookups } from '../../hooks/useLookups';
+import { useLookups } from '../../hooks/club/useLookups';
 
 const REFRESH_MS = 15_000;
 

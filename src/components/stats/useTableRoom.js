@@ -1,7 +1,7 @@
 import { useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useTheme } from '../../context/ThemeContext';
-import { toPixels } from '../../services/textMeasure';
+import { toPixels } from '../../services/platform/textMeasure';
 import { SPACE } from '../../styles/theme';
 
 /** A table's width in points of text, each of which is `scale` pixels. It is known before anything is drawn. */

@@ -1,6 +1,5 @@
 // The tables' sentences. Each row has one, which a screen reader says in place of its cells.
-import { formatSigned } from '../../utils/signed.js';
-import { countOf, listOf } from '../../utils/words.js';
+import { countOf, formatSigned, formatList } from '../../utils/words.js';
 
 export const MARK_NAMES = { played: 'Played', satOut: 'Sat out', away: 'Away', notArrived: 'Not yet arrived' };
 
@@ -10,7 +9,7 @@ export const OFF_SHARE = { behind: 'a game or more short', ahead: 'a game or mor
 export function fairnessSentence(rows) {
   const sentences = Object.entries(OFF_SHARE).flatMap(([side, words]) => {
     const names = rows.filter(({ off }) => off === side).map(({ name, left }) => (left ? `${name} (gone home)` : name));
-    return names.length ? `${listOf(names)} ${names.length === 1 ? 'is' : 'are'} ${words}` : [];
+    return names.length ? `${formatList(names)} ${names.length === 1 ? 'is' : 'are'} ${words}` : [];
   });
   return sentences.join('. ') || 'Everyone is within one game';
 }
@@ -20,7 +19,7 @@ export function playingTimeSentence({ name, games, shownShare, off, cells, minut
   const roundsThat = (state) => cells.flatMap((cell, index) => (cell === state ? index + 1 : []));
   const absences = ['satOut', 'away', 'notArrived']
     .filter((state) => cells.includes(state))
-    .map((state) => `${MARK_NAMES[state]} in round ${listOf(roundsThat(state), Infinity)}`);
+    .map((state) => `${MARK_NAMES[state]} in round ${formatList(roundsThat(state), Infinity)}`);
   const waits = minutesWaited ? [`Waited ${countOf(minutesWaited, 'minute')}, at most ${longestWait} at a time`] : [];
   return [off ? `${share}, ${OFF_SHARE[off]}` : share, ...absences, ...waits].join('. ');
 }

@@ -1,4 +1,4 @@
-import { useAsk } from '../../hooks/useAsk';
+import { useAsk } from '../../hooks/ui/useAsk';
 import { Button } from './Button';
 
 /** Asks "Delete `subject`?", and says the `consequence`. */

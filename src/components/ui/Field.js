@@ -1,6 +1,6 @@
 import { TextInput, View } from 'react-native';
 import { themedStyles, useTheme } from '../../context/ThemeContext';
-import { SELECT_ON_FOCUS } from '../../services/focus';
+import { SELECT_ON_FOCUS } from '../../services/platform/focus';
 import { RADIUS, SPACE } from '../../styles/theme';
 import { IconButton } from './Button';
 import { Icon } from './Icon';

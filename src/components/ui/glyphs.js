@@ -16,6 +16,7 @@ export const GLYPHS = {
   danger: 'alert-circle',
   delete: 'trash-can-outline',
   done: 'check',
+  down: 'arrow-down-bold',
   edit: 'pencil-outline',
   email: 'email-outline',
   expand: 'chevron-down',
@@ -38,6 +39,7 @@ export const GLYPHS = {
   played: 'circle',
   players: 'account',
   previous: 'chevron-left',
+  rating: 'star-outline',
   regenerate: 'shuffle-variant',
   reset: 'restore',
   rest: 'seat',
@@ -59,5 +61,6 @@ export const GLYPHS = {
   unchecked: 'checkbox-blank-outline',
   undo: 'undo',
   unlink: 'link-variant-off',
+  up: 'arrow-up-bold',
   warning: 'alert',
 };

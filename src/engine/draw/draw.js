@@ -6,14 +6,14 @@ import { nextRoundCourts } from '../record/courts.js';
 import { gameCount, waitingIn } from '../record/matches.js';
 import { activeIn } from '../record/participants.js';
 import { countedRounds, inCourtOrder, nextRoundNumber, playersIn, previewOf, withPreview } from '../record/rounds.js';
-import { capacityOf } from './capacity.js';
-import { marksAfterMending } from './changes.js';
 import { freshGames } from './fresh.js';
-import { mendedGames } from './mending.js';
-import { poolOf } from './pool.js';
-import { queueUp } from './queue.js';
-import { turnsIn } from './turns.js';
-import { idsOf } from './units.js';
+import { marksAfterMending } from './mending/changes.js';
+import { mendedGames } from './mending/mending.js';
+import { capacityOf } from './queue/capacity.js';
+import { poolOf } from './queue/pool.js';
+import { queueUp } from './queue/queue.js';
+import { turnsIn } from './queue/turns.js';
+import { idsOf } from './queue/units.js';
 
 const gamesLeft = (session) => (session.rolling ? MAX_ROLLING_GAMES - gameCount(session) : Infinity);
 

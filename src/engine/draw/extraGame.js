@@ -1,10 +1,10 @@
 // One more game in the round in play, for a court that stands empty.
 import { activeIn } from '../record/participants.js';
-import { capacityOf } from './capacity.js';
-import { mix } from './mixing.js';
-import { benchFirst, chooseBench, compareBenches, queueUp } from './queue.js';
-import { turnsIn } from './turns.js';
-import { idsOf, isResting, unitsOf } from './units.js';
+import { capacityOf } from './queue/capacity.js';
+import { benchFirst, chooseBench, compareBenches, queueUp } from './queue/queue.js';
+import { turnsIn } from './queue/turns.js';
+import { idsOf, isResting, unitsOf } from './queue/units.js';
+import { mix } from './search/mixing.js';
 
 const clashesAmong = (units, apart) =>
   units.filter((unit) => {

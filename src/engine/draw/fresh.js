@@ -1,12 +1,12 @@
 // Draws games from nothing.
 import { minRatingOf } from '../record/courts.js';
 import { countedRounds, sameMatchups } from '../record/rounds.js';
-import { lookAhead } from './lookAhead.js';
-import { chooseBench } from './queue.js';
-import { search } from './search.js';
-import { idsOf, isPair } from './units.js';
+import { lookAhead } from './queue/lookAhead.js';
+import { chooseBench } from './queue/queue.js';
+import { idsOf, isPair } from './queue/units.js';
+import { search } from './search/search.js';
+import { nextInDesign } from './search/whist.js';
 import { SHUN } from './weights.js';
-import { nextInDesign } from './whist.js';
 
 function isEveryoneAlike(queue, courts, { session, apart = [] }) {
   const ids = idsOf(queue);

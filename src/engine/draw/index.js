@@ -1,7 +1,7 @@
 // Who plays with whom. It reads the record.
-export { previewChanges } from './changes.js';
+export { previewChanges } from './mending/changes.js';
 export { previewRound, whyNoRound } from './draw.js';
-export { timesPartnered } from './meetings.js';
-export { roundNotices } from './notices.js';
+export { timesPartnered } from './search/meetings.js';
+export { roundNotices } from './notices/notices.js';
 export { upNext } from './upNext.js';
 export { worthWaiting } from './worthWaiting.js';

@@ -4,10 +4,10 @@ import { nextRoundPlayers, waitingIds } from '../record/matches.js';
 import { activeIn, playerIdsOf } from '../record/participants.js';
 import { countedRounds, gameOf, previewOf } from '../record/rounds.js';
 import { latestTime, waitingSince } from '../record/waits.js';
-import { qualifies } from './capacity.js';
-import { queueUp } from './queue.js';
-import { turnsIn } from './turns.js';
-import { isResting, unitsOf } from './units.js';
+import { qualifies } from './queue/capacity.js';
+import { queueUp } from './queue/queue.js';
+import { turnsIn } from './queue/turns.js';
+import { isResting, unitsOf } from './queue/units.js';
 
 /**
  * Those waiting who are not in the preview's games, most due first: { playerId, minutes, status }. The status is

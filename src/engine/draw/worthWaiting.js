@@ -5,10 +5,10 @@ import { finishedGames, gamesHeldOver } from '../record/matches.js';
 import { countedRounds, playersIn } from '../record/rounds.js';
 import { leadOf, tallyOf } from '../record/tally.js';
 import { latestTime } from '../record/waits.js';
-import { capacityOf } from './capacity.js';
-import { tallyMeetings } from './meetings.js';
-import { poolOf } from './pool.js';
-import { idsOf } from './units.js';
+import { capacityOf } from './queue/capacity.js';
+import { poolOf } from './queue/pool.js';
+import { idsOf } from './queue/units.js';
+import { tallyMeetings } from './search/meetings.js';
 
 // With this many more players than places, half of a game can be new.
 const ENOUGH_TO_MIX = 2;

@@ -1,4 +1,4 @@
-import { without } from '../../utils/lists.js';
+import { without } from '../../utils/collections.js';
 import { dropPreview, playingIn, replaceRound } from '../record/rounds.js';
 import { refreshCounters, relevel } from './counters.js';
 

@@ -1,6 +1,6 @@
 // Arriving, pausing and leaving. Each takes effect from the next round. `now` times the waits of rolling play.
 import { MAX_SESSION_PLAYERS } from '../../config/limits.js';
-import { without } from '../../utils/lists.js';
+import { without } from '../../utils/collections.js';
 import { Refusal } from '../../utils/refusal.js';
 import { changeParticipants, participantOf, playerIdsOf } from '../record/participants.js';
 import { countedRounds, dropPreview, namedInRounds, nextRoundNumber } from '../record/rounds.js';

@@ -1,8 +1,8 @@
 // Changing the courts during a session.
 import { COURTS } from '../../config/limits.js';
-import { without } from '../../utils/lists.js';
+import { without } from '../../utils/collections.js';
+import { sameJson } from '../../utils/json.js';
 import { Refusal } from '../../utils/refusal.js';
-import { sameJson } from '../../utils/sameJson.js';
 import { dropPreview } from '../record/rounds.js';
 
 /** A round keeps a court of its own only once the session's differs, and only if it has a game there. */

@@ -1,12 +1,12 @@
 // What can truthfully be said to someone who has just arrived or come back.
-import { without } from '../../utils/lists.js';
-import { perObject } from '../../utils/perObject.js';
+import { without } from '../../utils/collections.js';
+import { memoize } from '../../utils/memoize.js';
 import { matchOf, waitingIds } from '../record/matches.js';
 import { courtOf, currentOf, gameOf, nextRoundNumber, presentIn, previewOf } from '../record/rounds.js';
 import { freeCourtOffer } from './freeCourt.js';
 
 /** Those waiting who are not on the round's bench, having arrived, returned or come off since Confirm. */
-export const joiningNext = perObject((session) => {
+export const joiningNext = memoize((session) => {
   const round = currentOf(session);
   return session.rolling ? [] : without(waitingIds(session), round ? presentIn(round) : []);
 });

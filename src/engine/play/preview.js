@@ -1,9 +1,9 @@
 // The organiser's own changes to an open preview.
-import { without } from '../../utils/lists.js';
+import { without } from '../../utils/collections.js';
 import { Refusal } from '../../utils/refusal.js';
 import { formatRating } from '../../utils/words.js';
 import { previewRound } from '../draw/index.js';
-import { gamesPossible } from '../draw/pool.js';
+import { gamesPossible } from '../draw/queue/pool.js';
 import { accepts } from '../record/courts.js';
 import { nextRoundPlayers } from '../record/matches.js';
 import { partnerInForce, playerIdsOf, restingIds, withPartner } from '../record/participants.js';

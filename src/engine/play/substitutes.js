@@ -1,10 +1,10 @@
 // Changing a player in a game that is under way. The game's `subs` say, for each seat that has changed hands, who
 // began in it, who has it now and where they came from, so that a substitute who comes off again has lost nothing.
+import { inserted } from '../../utils/collections.js';
 import { toIso } from '../../utils/instants.js';
-import { inserted } from '../../utils/lists.js';
 import { Refusal } from '../../utils/refusal.js';
 import { formatRating } from '../../utils/words.js';
-import { dueFirst } from '../draw/turns.js';
+import { dueFirst } from '../draw/queue/turns.js';
 import { accepts } from '../record/courts.js';
 import { matchOf, waitingIds } from '../record/matches.js';
 import { changeParticipants, participantOf, partnerInForce, restingIds } from '../record/participants.js';

@@ -1,7 +1,7 @@
 // What is on the courts, and who is off them, for both kinds of session. A match is { round, game, court }.
 // With whole rounds a game is in play until the next Confirm. In rolling play it is until its own "Finished".
 import { toMs } from '../../utils/instants.js';
-import { perObject } from '../../utils/perObject.js';
+import { memoize } from '../../utils/memoize.js';
 import { activeIn, playerIdsOf } from './participants.js';
 import { hasResult, hasScore } from './results.js';
 import { countedRounds, courtOf, courtsIn, currentOf, playersIn } from './rounds.js';
@@ -21,7 +21,7 @@ const isInPlay = (session, round, game) =>
   session.rolling ? !game.finishedAt && session.status === 'active' : round.status === 'current';
 
 /** In court order. A game goes on when its court is removed, and then comes last. */
-export const gamesInPlay = perObject((session) => {
+export const gamesInPlay = memoize((session) => {
   const places = new Map(session.courts.map(({ id }, place) => [id, place]));
   const placeOf = ({ court }) => places.get(court.id) ?? places.size;
   return matchesWhere(session, (game, round) => isInPlay(session, round, game)).sort((a, b) => placeOf(a) - placeOf(b));

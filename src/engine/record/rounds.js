@@ -1,5 +1,5 @@
 // Finding one's way around a session's rounds.
-import { perObject } from '../../utils/perObject.js';
+import { memoize } from '../../utils/memoize.js';
 
 export const playersIn = (game) => [...game.teamA, ...game.teamB];
 
@@ -8,7 +8,7 @@ export const playingIn = (round) => round.games.flatMap(playersIn);
 export const presentIn = (round) => [...playingIn(round), ...round.sitOutIds];
 
 /** Those present, and anyone who came off for a substitute. */
-export const namedIn = perObject((round) => [
+export const namedIn = memoize((round) => [
   ...presentIn(round),
   ...round.games.flatMap(({ subs = [] }) => subs.map(({ outId }) => outId)),
 ]);
@@ -19,7 +19,7 @@ export const gameOf = (round, playerId) => round?.games.find((game) => playersIn
 export const countedRounds = (session) => session.rounds.filter((round) => round.status !== 'preview');
 
 /** The set of those who have been in a counted round. */
-export const namedInRounds = perObject((session) => new Set(countedRounds(session).flatMap(namedIn)));
+export const namedInRounds = memoize((session) => new Set(countedRounds(session).flatMap(namedIn)));
 
 export const previewOf = (session) => session.rounds.find((round) => round.status === 'preview');
 

@@ -1,5 +1,5 @@
 // The one count of what happened. The queue, the counters and the statistics all read it.
-import { perObject } from '../../utils/perObject.js';
+import { memoize } from '../../utils/memoize.js';
 import { countedRounds, playersIn } from './rounds.js';
 
 const NO_RECORD = Object.freeze({ games: 0, sitOuts: 0, share: 0, lastGame: 0 });
@@ -37,9 +37,11 @@ export function tally(rounds) {
 
 /** A rolling round does not list those who were present, so the shares come from each participant's stays. */
 function sharesOfStays(participants, rounds) {
+  const spanOf = ({ afterRound, lastRound = Infinity }) =>
+    [afterRound, lastRound].map((n) => Math.min(n, rounds.length));
   const comings = new Int16Array(rounds.length + 1);
   for (const { stays = [] } of participants) {
-    for (const { afterRound, lastRound = rounds.length } of stays) {
+    for (const [afterRound, lastRound] of stays.map(spanOf)) {
       comings[afterRound] += 1;
       comings[lastRound] -= 1;
     }
@@ -50,13 +52,12 @@ function sharesOfStays(participants, rounds) {
     present += comings[i];
     shareUpTo.push(shareUpTo[i] + (4 * rounds[i].games.length) / present);
   }
-  const addStay = (sum, { afterRound, lastRound = rounds.length }) =>
-    sum + shareUpTo[lastRound] - shareUpTo[afterRound];
-  return participants.map(({ stays = [] }) => stays.reduce(addStay, 0));
+  const addStay = (sum, [afterRound, lastRound]) => sum + shareUpTo[lastRound] - shareUpTo[afterRound];
+  return participants.map(({ stays = [] }) => stays.map(spanOf).reduce(addStay, 0));
 }
 
 /** The tally of a session's counted rounds, whichever kind of session it is. */
-export const tallyOf = perObject((session) => {
+export const tallyOf = memoize((session) => {
   const rounds = countedRounds(session);
   const recordOf = tally(rounds);
   if (!session.rolling) return recordOf;

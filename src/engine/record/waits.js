@@ -1,13 +1,13 @@
 // Waiting in rolling play: the time that a player was here and not on court, from the session's first game on.
 // Stored times are ISO strings, which sort as text, so only those that are needed are parsed.
 import { MINUTE_MS, toMs } from '../../utils/instants.js';
-import { perObject } from '../../utils/perObject.js';
+import { memoize } from '../../utils/memoize.js';
 import { countedRounds, playersIn } from './rounds.js';
 
 const later = (time, other) => (other > time ? other : time);
 
 /** When a game last started or finished, in ms. It stands in for the time wherever none is given. */
-export const latestTime = perObject((session) => {
+export const latestTime = memoize((session) => {
   let latest = session.startedAt;
   for (const round of session.rounds) {
     latest = later(latest, round.startedAt);
@@ -31,7 +31,7 @@ function forEachSpell(session, visit) {
 }
 
 /** Returns a look-up from a participant's id to when they last arrived, came back or came off court, in ms. */
-export const waitingSince = perObject((session) => {
+export const waitingSince = memoize((session) => {
   const start = firstStart(session);
   const since = new Map(
     session.participants.map(({ playerId, stays }) => [playerId, later(start, stays?.at(-1)?.from)]),

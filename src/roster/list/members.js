@@ -1,6 +1,6 @@
 // Finds a member's name among the tokens of a line.
-import { groupedBy } from '../../utils/groupedBy.js';
-import { perObject } from '../../utils/perObject.js';
+import { groupedBy } from '../../utils/collections.js';
+import { memoize } from '../../utils/memoize.js';
 import { byNameKey, keyOf, nameKey } from '../names.js';
 import { plainPunctuation, tokensOf } from './tokens.js';
 
@@ -9,12 +9,12 @@ const MAX_NAME_TOKENS = 12;
 const tokenKey = ({ text }) => text.toLowerCase().replace(/’/g, "'");
 
 /** A name without its punctuation and symbols. */
-const bareKey = perObject((player) => {
+const bareKey = memoize((player) => {
   const key = keyOf(player);
   return /^[a-z ]+$/.test(key) ? key : tokensOf(plainPunctuation(key)).map(tokenKey).join(' ');
 });
 
-export const membersOf = perObject((players) => {
+export const membersOf = memoize((players) => {
   const byBareKey = groupedBy(players, (player) => [bareKey(player)]);
 
   /** Every member whose name starts at this token, as { member, start, end, exact, whole }. */

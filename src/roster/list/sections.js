@@ -1,5 +1,5 @@
 // What the rest of the text says about a line of the list: its heading, a later copy, or a later message.
-import { groupedBy } from '../../utils/groupedBy.js';
+import { groupedBy } from '../../utils/collections.js';
 import { nameKey } from '../names.js';
 import { hasTally, TALLY } from './lines.js';
 import { hasName, isMarked } from './shape.js';

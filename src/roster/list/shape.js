@@ -1,5 +1,5 @@
 // Tells the list from the chat around it, by how the lines that hold names are written.
-import { groupedBy } from '../../utils/groupedBy.js';
+import { groupedBy } from '../../utils/collections.js';
 import { initialsOf } from '../names.js';
 import { hasTally } from './lines.js';
 import { isSignOff } from './vocabulary.js';

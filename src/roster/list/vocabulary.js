@@ -8,8 +8,8 @@ function once(build) {
   return () => (built ??= build());
 }
 
-const listOf = (text) => fold(text.trim()).split(/,\s*/);
-const setOf = (text) => once(() => new Set(listOf(text)));
+const phrasesIn = (text) => fold(text.trim()).split(/,\s*/);
+const setOf = (text) => once(() => new Set(phrasesIn(text)));
 
 /** Lower-case words with one space around each, so that a phrase is found only whole. */
 const spaced = (words) => ` ${fold(words.join(' ')).replace(/'/g, '').replace(/-/g, ' ')} `;
@@ -19,7 +19,7 @@ const countWords = (text) => text.split(' ').filter(Boolean).length;
 /** A star stands for any ending. Chinese, Japanese and Korean phrases are found inside a word too. */
 function phrases(text) {
   const pattern = (phrase) => (phrase >= '\u1100' ? ` ?${phrase}` : ` ${phrase.replace('*', '\\S*')}(?= )`);
-  return once(() => new RegExp(listOf(text).map(pattern).join('|')));
+  return once(() => new RegExp(phrasesIn(text).map(pattern).join('|')));
 }
 
 const STATUSES = {

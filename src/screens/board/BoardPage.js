@@ -2,7 +2,7 @@ import { memo } from 'react';
 import { View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { RADIUS } from '../../styles/theme';
-import { chunksOf } from '../../utils/lists';
+import { chunksOf } from '../../utils/collections';
 import { BORDER, EM, frameOf, GAP } from './fit';
 import { ClockLine, Line } from './Line';
 import { NOTE_EMS } from './sections';

@@ -1,7 +1,7 @@
 import { Text } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
-import { useTimeLeft } from '../../hooks/useTimeLeft';
-import { emsOf } from '../../services/textMeasure';
+import { useTimeLeft } from '../../hooks/session/useTimeLeft';
+import { emsOf } from '../../services/platform/textMeasure';
 import { formatClock } from '../../utils/dates';
 import { EM } from './fit';
 

@@ -3,7 +3,7 @@
 //   'courts'  a grid of cards, with room for its `names` and a heading of `headEms`
 //   'run'     items of their own `ems`, one after another like words, under a heading if `headed`
 //   'index'   columns of `names`, each with a place of `placeEms` after it
-import { chunksOf } from '../../utils/lists.js';
+import { chunksOf } from '../../utils/collections.js';
 
 /** In pixels. */
 export const GAP = 8;

@@ -1,9 +1,9 @@
 import { useMemo } from 'react';
 import { lineUpOf } from '../../club/lineUp';
-import { membersOf } from '../../club/lookups';
+import { participantIdsOf } from '../../club/lookups';
 import { useTheme } from '../../context/ThemeContext';
-import { useLookups } from '../../hooks/useLookups';
-import { emsOf, toPixels } from '../../services/textMeasure';
+import { useLookups } from '../../hooks/club/useLookups';
+import { emsOf, toPixels } from '../../services/platform/textMeasure';
 import { boardFor } from './sections';
 import { shortNames } from './shortNames';
 
@@ -17,7 +17,7 @@ export function useBoard(session, view, { width, height }, hasOwnClocks) {
   const lineUp = useMemo(() => lineUpOf(session, lookups), [session, lookups]);
   const shortNameOf = useMemo(() => {
     // A Sam who has left or is still expected could take "Sam" for themselves too.
-    const ids = [...membersOf(session), ...(session.expectedIds ?? [])];
+    const ids = [...participantIdsOf(session), ...(session.expectedIds ?? [])];
     const names = new Map(shortNames(ids.map(lookups.nameOf)).map((name, place) => [ids[place], name]));
     return (id) => names.get(id);
   }, [session, lookups]);

@@ -4,9 +4,9 @@ import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
 import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { useCopy } from '../../hooks/useCopy';
-import { useOpenLink } from '../../hooks/useOpenLink';
-import { formatNumber, listOf } from '../../utils/words';
+import { useCopy } from '../../hooks/device/useCopy';
+import { useOpenLink } from '../../hooks/device/useOpenLink';
+import { formatNumber, formatList } from '../../utils/words';
 
 const WORDS = {
   text: { verb: 'Text', one: 'number', many: 'numbers', privacy: 'Those in one text can see each other’s numbers.' },
@@ -32,7 +32,7 @@ function Missing({ way, players }) {
   return (
     <Banner
       tone="warning"
-      text={`No ${WORDS[way].one}: ${listOf(names, most)}`}
+      text={`No ${WORDS[way].one}: ${formatList(names, most)}`}
       action={names.length > most && showAll}
     />
   );

@@ -1,8 +1,8 @@
 import { Banner } from '../../components/ui/Banner';
 import { DeleteButton } from '../../components/ui/DeleteButton';
 import { useClubState } from '../../context/ClubContext';
-import { useStoredFact } from '../../hooks/useStoredFact';
-import { fullnessOf } from '../../services/deviceStorage';
+import { useStoredFact } from '../../hooks/club/useStoredFact';
+import { fullnessOf } from '../../services/storage/deviceStorage';
 import { formatDay } from '../../utils/dates';
 import { countOf } from '../../utils/words';
 

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { reopenSession, whyNotReopen } from '../../club/sessions';
 import { Button } from '../../components/ui/Button';
 import { useClubState, useClubStore } from '../../context/ClubContext';
-import { useClubChange } from '../../hooks/useClubChange';
+import { useClubChange } from '../../hooks/club/useClubChange';
 
 /** Shown only on a session that can be reopened. */
 export function ReopenButton({ session }) {

@@ -10,7 +10,7 @@ import { Button } from '../../components/ui/Button';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Choice } from '../../components/ui/Pills';
 import { useClub } from '../../context/ClubContext';
-import { useScoreCorrection } from '../../hooks/useScoreCorrection';
+import { useScoreCorrection } from '../../hooks/data/useScoreCorrection';
 import { formatDay } from '../../utils/dates';
 import { ReopenButton } from './ReopenButton';
 import { occasionOf } from './wording';

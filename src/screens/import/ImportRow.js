@@ -4,7 +4,7 @@ import { IconButton } from '../../components/ui/Button';
 import { ListCard } from '../../components/ui/ListCard';
 import { Badge } from '../../components/ui/Pills';
 import { Row } from '../../components/ui/Stack';
-import { usePlayers } from '../../hooks/useLookups';
+import { usePlayers } from '../../hooks/club/useLookups';
 import { suggestionsFor } from '../../roster';
 import { SPACE } from '../../styles/theme';
 import { Suggestions } from './Suggestions';

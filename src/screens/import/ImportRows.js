@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { LongList } from '../../components/layout/LongList';
 import { Txt } from '../../components/ui/Txt';
-import { useLatest } from '../../hooks/useLatest';
+import { useLatest } from '../../hooks/ui/useLatest';
 import { SPACE } from '../../styles/theme';
 import { countOf } from '../../utils/words';
 import { ImportRow } from './ImportRow';

@@ -5,7 +5,7 @@ import { EmptyState } from '../../components/ui/EmptyState';
 import { ListCard } from '../../components/ui/ListCard';
 import { Txt } from '../../components/ui/Txt';
 import { useToast } from '../../context/ToastContext';
-import { useImportActions } from '../../hooks/useImportActions';
+import { useImportActions } from '../../hooks/roster/useImportActions';
 import { countOf } from '../../utils/words';
 import { titleOf } from './wording';
 

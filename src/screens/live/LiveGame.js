@@ -5,8 +5,8 @@ import { CourtClock } from '../../components/session/Clocks';
 import { GameCard } from '../../components/session/GameCard';
 import { Button } from '../../components/ui/Button';
 import { isTimed, partnerInForce } from '../../engine';
-import { useScoring } from '../../hooks/useScoring';
-import { useTimers } from '../../hooks/useTimers';
+import { useScoring } from '../../hooks/session/useScoring';
+import { useTimers } from '../../hooks/session/useTimers';
 
 const LiveGame = memo(function LiveGame({ scoring, gameMinutes, onFinish, ...card }) {
   const { navigate } = useNavigation();

@@ -2,7 +2,7 @@ import { StyleSheet } from 'react-native';
 import { Card } from '../../components/ui/Card';
 import { Txt } from '../../components/ui/Txt';
 import { attendanceOf } from '../../engine';
-import { useLookups } from '../../hooks/useLookups';
+import { useLookups } from '../../hooks/club/useLookups';
 import { SPACE } from '../../styles/theme';
 
 /** Players who are not on court, as a run of names after the reason. `noteOf` may say more of each. */

@@ -19,9 +19,9 @@ import {
   whyNoRound,
   worthWaiting,
 } from '../../engine';
-import { useLookups } from '../../hooks/useLookups';
-import { useSeating } from '../../hooks/useSeating';
-import { useSessionChange } from '../../hooks/useSession';
+import { useLookups } from '../../hooks/club/useLookups';
+import { useSeating } from '../../hooks/session/useSeating';
+import { useSessionChange } from '../../hooks/session/useSession';
 import { countOf, courtNames } from '../../utils/words';
 import { liveGame } from './LiveGame';
 import { LiveShell, PlaceButtons } from './LiveShell';

@@ -2,9 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import { useSyncExternalStore } from 'react';
 import { Banner } from '../../components/ui/Banner';
 import { endSession, isLeftRunning, lastChangedAt } from '../../engine';
-import { useSessionChange } from '../../hooks/useSession';
-import { clearSetupDraft } from '../../hooks/useSetupDraft';
-import { onTick } from '../../services/ticker';
+import { useSessionChange } from '../../hooks/session/useSession';
+import { clearSetupDraft } from '../../hooks/session/useSetupDraft';
+import { onTick } from '../../services/platform/ticker';
 import { formatDay, formatTime } from '../../utils/dates';
 
 /** Offers to end a session that was left running, as of its last change, and to set up the next. */

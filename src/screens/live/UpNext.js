@@ -3,9 +3,9 @@ import { ScrollView } from 'react-native';
 import { Seats } from '../../components/session/Seats';
 import { Txt } from '../../components/ui/Txt';
 import { restingIds, upNext } from '../../engine';
-import { useLookups } from '../../hooks/useLookups';
-import { onTick } from '../../services/ticker';
-import { without } from '../../utils/lists';
+import { useLookups } from '../../hooks/club/useLookups';
+import { onTick } from '../../services/platform/ticker';
+import { without } from '../../utils/collections';
 import { OffCourt } from './OffCourt';
 
 const REASONS = { resting: 'resting', partnerPlaying: 'partner is playing', noCourt: 'no court for them' };

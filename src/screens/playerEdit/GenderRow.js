@@ -1,6 +1,6 @@
+import { FoldedRow } from '../../components/ui/FoldedRow';
 import { Choice } from '../../components/ui/Pills';
 import { FIELD_LABELS, GENDER_LABELS } from '../../roster';
-import { FoldedRow } from './FoldedRow';
 
 const OPTIONS = [['', 'Not set'], ...Object.entries(GENDER_LABELS)];
 

@@ -1,12 +1,12 @@
 import { useNavigation, useRoute } from '@react-navigation/native';
 import { useEffect } from 'react';
 import { Button, IconButton } from '../../components/ui/Button';
+import { FoldedRow } from '../../components/ui/FoldedRow';
 import { Row, Stack } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { useLatest } from '../../hooks/useLatest';
-import { useLookups } from '../../hooks/useLookups';
-import { toggled } from '../../utils/sets';
-import { FoldedRow } from './FoldedRow';
+import { useLookups } from '../../hooks/club/useLookups';
+import { useLatest } from '../../hooks/ui/useLatest';
+import { toggled } from '../../utils/collections';
 
 /** Players look over the organiser's shoulder, so the closed row gives no sign of whether it holds anyone. */
 export function KeepApartRow({ playerId, value, onChange }) {

@@ -5,7 +5,7 @@ import { Icon } from '../../components/ui/Icon';
 import { ListCard } from '../../components/ui/ListCard';
 import { Stack } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { useAttendance } from '../../hooks/useHistory';
+import { usePlayerRecords } from '../../hooks/club/useHistory';
 import { formatDay } from '../../utils/dates';
 import { countOf } from '../../utils/words';
 
@@ -14,7 +14,7 @@ const resultsText = ({ games, wins, losses }) =>
 
 export const LatestSessions = memo(function LatestSessions({ playerId }) {
   const { navigate } = useNavigation();
-  const { ready, recordOf } = useAttendance();
+  const { ready, recordOf } = usePlayerRecords();
   const { latest } = recordOf(playerId);
   if (!ready) return <HistoryProgress />;
   if (!latest.length) return null;

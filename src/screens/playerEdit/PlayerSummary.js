@@ -6,14 +6,14 @@ import { lastPlayedText } from '../../components/players/wording';
 import { Badge } from '../../components/ui/Pills';
 import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { useAttendance } from '../../hooks/useHistory';
-import { useGroups } from '../../hooks/useLookups';
+import { usePlayerRecords } from '../../hooks/club/useHistory';
+import { useGroups } from '../../hooks/club/useLookups';
 import { sortByName } from '../../roster';
 import { formatNumber } from '../../utils/words';
 
 /** A saved player's record, the ways to reach them, and their groups. */
 export const PlayerSummary = memo(function PlayerSummary({ player }) {
-  const { ready, recordOf } = useAttendance();
+  const { ready, recordOf } = usePlayerRecords();
   const groups = sortByName(useGroups()).filter(({ playerIds }) => playerIds.includes(player.id));
   const record = recordOf(player.id);
   // The tiles are there from the start, so that the form does not move when the figures come.

@@ -6,7 +6,7 @@ import { Icon } from '../../components/ui/Icon';
 import { Choice } from '../../components/ui/Pills';
 import { Row, Stack } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { without } from '../../utils/lists';
+import { without } from '../../utils/collections';
 import { countOf } from '../../utils/words';
 import { SpreadRow } from './SpreadRow';
 import { useFileButtons } from './useFileButtons';

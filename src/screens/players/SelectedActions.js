@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { activeSessionOf, membersOf } from '../../club/lookups';
+import { activeSessionOf, participantIdsOf } from '../../club/lookups';
 import { AFTER_DELETING } from '../../components/players/wording';
 import { Button } from '../../components/ui/Button';
 import { DeleteButton } from '../../components/ui/DeleteButton';
@@ -7,14 +7,14 @@ import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
 import { useClub } from '../../context/ClubContext';
 import { useToast } from '../../context/ToastContext';
-import { useRosterActions } from '../../hooks/useRosterActions';
-import { countOf, formatNumber, listOf } from '../../utils/words';
+import { useRosterActions } from '../../hooks/roster/useRosterActions';
+import { countOf, formatNumber, formatList } from '../../utils/words';
 
-const namesOf = (players) => listOf(players.map(({ name }) => name));
+const namesOf = (players) => formatList(players.map(({ name }) => name));
 
 /** Ticks may be out of sight, so the question names who goes, and above all anyone who is playing now. */
 function consequenceOf(players, session) {
-  const memberIds = new Set(session && membersOf(session));
+  const memberIds = new Set(session && participantIdsOf(session));
   const members = players.filter(({ id }) => memberIds.has(id));
   return [
     players.length > 1 && `This deletes ${namesOf(players)}.`,

@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { useRosterFiles } from '../../hooks/useRosterFiles';
+import { useRosterFiles } from '../../hooks/roster/useRosterFiles';
 
 /** The props of the buttons that bring players in and take them out. */
 export function useFileButtons() {

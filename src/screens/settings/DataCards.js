@@ -7,8 +7,8 @@ import { Card } from '../../components/ui/Card';
 import { DeleteButton } from '../../components/ui/DeleteButton';
 import { Txt } from '../../components/ui/Txt';
 import { useClub, useClubState } from '../../context/ClubContext';
-import { useJob } from '../../hooks/useJob';
-import { useStoredFact } from '../../hooks/useStoredFact';
+import { useStoredFact } from '../../hooks/club/useStoredFact';
+import { useJob } from '../../hooks/ui/useJob';
 import { formatDay, formatTime } from '../../utils/dates';
 
 const holdsKeptData = ({ kept }) => kept.exists();

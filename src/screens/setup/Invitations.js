@@ -1,13 +1,13 @@
 import { formOf } from '../../club/courtsForm';
 import { hasGroup, repeatSession, stopRepeating, toggleGroup } from '../../club/setupDraft';
-import { eveningLine, dayAndGroupsOf } from '../../components/setup/wording';
+import { dayAndGroupsOf, eveningLine } from '../../components/setup/wording';
 import { Chip } from '../../components/ui/Pills';
 import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
 import { themedStyles } from '../../context/ThemeContext';
-import { useLastSession } from '../../hooks/useHistory';
-import { useGroups, usePlayers } from '../../hooks/useLookups';
-import { changeDraft, useTakeOff } from '../../hooks/useSetupDraft';
+import { useLastSession } from '../../hooks/club/useHistory';
+import { useGroups, usePlayers } from '../../hooks/club/useLookups';
+import { changeDraft, useTakeOff } from '../../hooks/session/useSetupDraft';
 import { sortByName } from '../../roster';
 
 // A browser and a phone each have their own way to say that a button is on. A double tap leaves it on.

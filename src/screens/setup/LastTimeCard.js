@@ -1,13 +1,13 @@
 import { formOf, sameChoices } from '../../club/courtsForm';
 import { hasLink, linksOffered, takeChoices, takeDefaults, toggleLink } from '../../club/setupDraft';
-import { eveningLine, dayAndGroupsOf } from '../../components/setup/wording';
+import { dayAndGroupsOf, eveningLine } from '../../components/setup/wording';
 import { Card } from '../../components/ui/Card';
 import { SwitchRow } from '../../components/ui/SwitchRow';
 import { Txt } from '../../components/ui/Txt';
-import { useGroups, useLookups } from '../../hooks/useLookups';
-import { changeDraft } from '../../hooks/useSetupDraft';
+import { useGroups, useLookups } from '../../hooks/club/useLookups';
+import { changeDraft } from '../../hooks/session/useSetupDraft';
 import { sortByName } from '../../roster';
-import { listOf } from '../../utils/words';
+import { formatList } from '../../utils/words';
 
 /** Offers the courts, choices and fixed partners of a past `session`, where they differ from the defaults. */
 export function LastTimeCard({ session, draft, chosen, defaults }) {
@@ -32,7 +32,7 @@ export function LastTimeCard({ session, draft, chosen, defaults }) {
       {pairs.map((pair) => (
         <SwitchRow
           key={pair[0]}
-          label={`Link ${listOf(sortByName(pair.map(playerOf)).map(({ name }) => name))}`}
+          label={`Link ${formatList(sortByName(pair.map(playerOf)).map(({ name }) => name))}`}
           detail="They were fixed partners."
           value={hasLink(draft, pair)}
           onChange={() => changeDraft(toggleLink, pair)}

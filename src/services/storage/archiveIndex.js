@@ -1,6 +1,6 @@
 // The archived sessions' entries, stored in pages so that History and a player's record unpack no session.
 // It is never a second truth: an entry may be missing, and is then made again, but is never out of date.
-import { chunksOf } from '../../utils/lists.js';
+import { chunksOf } from '../../utils/collections.js';
 import { succeeds } from '../../utils/promises.js';
 import { indexPageShape, tryDecode } from './format.js';
 import { indexKey, isIndexKey, ownKeysIn } from './keys.js';

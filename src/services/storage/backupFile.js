@@ -3,9 +3,8 @@ import { strToU8, zlibSync } from 'fflate';
 import * as v from 'valibot';
 import { entryOf } from '../../club/history.js';
 import { MAX_VALUE_BYTES } from '../../config/limits.js';
-import { exceedsBytes } from '../../utils/bytes.js';
-import { jsonOf } from '../../utils/json.js';
-import { inSlices } from '../../utils/longJobs.js';
+import { mapJob, runInSlices } from '../../utils/jobs.js';
+import { exceedsBytes, jsonOf } from '../../utils/json.js';
 import { Refusal } from '../../utils/refusal.js';
 import { inflate, TooLarge } from './archive.js';
 import { backupShape, sessionShape, tryDecode } from './format.js';
@@ -90,6 +89,6 @@ export async function readBackup(text, onProgress) {
     const session = tryDecode(sessionShape, json);
     if (session?.id === packed.summary.id) archive.push({ packed, entry: entryOf(session) });
   }
-  await inSlices(older, open, onProgress);
+  await runInSlices(mapJob(older, open), onProgress);
   return { madeAt, club, archive, unreadable: older.length - archive.length };
 }

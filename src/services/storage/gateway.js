@@ -6,10 +6,10 @@ import { writeBackup } from './backupFile.js';
 import { eraseStore } from './erasing.js';
 import { FORMAT_VERSION } from './format.js';
 import { History } from './history.js';
-import { canKeepAside, keepAside, keptKeysIn, transcript } from './keeping.js';
 import { COLLECTIONS, keptKey, VERSION_KEY } from './keys.js';
 import { createMeasure } from './measuring.js';
-import { moveStore } from './moving.js';
+import { migrateStore } from './migration.js';
+import { canQuarantine, quarantine, keptKeysIn, transcript } from './quarantine.js';
 import { problemsIn, readSlots } from './reading.js';
 import { replaceStore, settleReplacement } from './replacing.js';
 import { removeValues } from './values.js';
@@ -19,7 +19,7 @@ const OUT_OF_REACH = { problems: [{ name: 'store', cause: 'unavailable' }], goOn
 
 /** What a store holds once this backup has replaced it. Whatever is kept aside stays. */
 async function contentsOf(backup, { store, slots, history }) {
-  await keepAside(store, slots);
+  await quarantine(store, slots);
   const { pairs, keep } = await history.replacement(backup.archive);
   const collections = COLLECTIONS.map((name) => [slots[name].key, jsonOf(backup.club[name])]);
   return {
@@ -79,7 +79,7 @@ function storageOver(store, slots, everyStore) {
 }
 
 async function readyStore(store, former) {
-  const inUse = former ? await moveStore(former, store) : store;
+  const inUse = former ? await migrateStore(former, store) : store;
   await settleReplacement(inUse);
   return inUse;
 }
@@ -101,6 +101,6 @@ export async function openStorage(deviceStore, former) {
   return {
     problems: problems.map(({ name, cause, value }) => ({ name, cause, readable: value.length ?? 0 })),
     transcript: () => transcript(store, keys),
-    goOn: problems.every(canKeepAside) ? goOn : null,
+    goOn: problems.every(canQuarantine) ? goOn : null,
   };
 }

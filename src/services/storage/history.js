@@ -1,9 +1,9 @@
 // Past sessions. Only this module knows which are in `sessions` and which are archived under keys of their own.
 // A session in the club's memory always counts over an archived copy of it.
 import { endedIn, entryOf, newestFirst } from '../../club/history.js';
+import { sameItems } from '../../utils/collections.js';
+import { mapJob, runInSlices, stretch } from '../../utils/jobs.js';
 import { jsonOf } from '../../utils/json.js';
-import { sameItems } from '../../utils/lists.js';
-import { inSlices, stretch } from '../../utils/longJobs.js';
 import { succeeds } from '../../utils/promises.js';
 import { pack, readArchive, unpack } from './archive.js';
 import { indexPairs, openIndex } from './archiveIndex.js';
@@ -218,6 +218,6 @@ async function entriesOf(archive, onProgress) {
       // It stays in the store as it is, and is counted as unreadable.
     }
   }
-  await inSlices(archive, open, onProgress);
+  await runInSlices(mapJob(archive, open), onProgress);
   return entries;
 }

@@ -2,7 +2,7 @@
 import { EMPTY_CLUB } from '../../config/defaults.js';
 
 export const VERSION_KEY = 'formatVersion';
-// In the order they are written. The roster goes first, because start-up mends the others to agree with it.
+// In the order they are written. The roster goes first, because start-up repairs the others to agree with it.
 export const COLLECTIONS = Object.keys(EMPTY_CLUB);
 
 export const spareKey = (collection) => `${collection}.spare`;

@@ -1,7 +1,7 @@
 // Replacing the whole store, all or nothing, though no two writes are atomic together.
 // The new values are staged beside the old. One write, of the plan, commits them; then they are moved into place,
 // by the next start if need be.
-import { stretch } from '../../utils/longJobs.js';
+import { stretch } from '../../utils/jobs.js';
 import { succeeds } from '../../utils/promises.js';
 import { isStagedKey, ownKeysIn, PLAN_KEY, ROOM_KEY, stagedKey } from './keys.js';
 import { removeValues, writeValue } from './values.js';

@@ -1,7 +1,7 @@
 // Reading, writing and removing values within what every platform's store can do.
 import { MAX_VALUE_BYTES } from '../../config/limits.js';
-import { exceedsBytes } from '../../utils/bytes.js';
-import { chunksOf } from '../../utils/lists.js';
+import { chunksOf } from '../../utils/collections.js';
+import { exceedsBytes } from '../../utils/json.js';
 
 const KEYS_AT_ONCE = 100;
 

@@ -1,11 +1,11 @@
 // Brings the store up to date with memory. One flush runs at a time and writes the newest state,
 // so an older write never lands over a newer one, and whatever failed goes out with the next.
+import { sameItems } from '../../utils/collections.js';
 import { jsonOf } from '../../utils/json.js';
-import { sameItems } from '../../utils/lists.js';
 import { succeeds } from '../../utils/promises.js';
 import { FORMAT_VERSION } from './format.js';
-import { keepAside } from './keeping.js';
 import { COLLECTIONS, VERSION_KEY } from './keys.js';
+import { quarantine } from './quarantine.js';
 import { writeValue } from './values.js';
 
 /** Returns save(club), which resolves to whether all is saved. It keeps `slots` true to what is stored. */
@@ -41,7 +41,7 @@ export function createSave(store, { slots, history, inTurn }) {
     const club = wanted;
     // Deleting comes first, because it is what makes room on a full store.
     const removed = await history.removeDeleted();
-    await keepAside(store, slots);
+    await quarantine(store, slots);
     let saved = await writeClub(club);
     if (await history.archiveOverflow(club.sessions)) saved = await writeClub(club);
     if (saved) await history.saveIndex();

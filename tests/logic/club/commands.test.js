@@ -1,7 +1,7 @@
 // Random commands on a whole club, in both kinds of session. Every state is frozen, so a command that changed
 // anything on its way to a refusal would throw.
-import assert from 'node:assert';
 import fc from 'fast-check';
+import assert from 'node:assert';
 import { joinSession } from '../../../src/club/arrivals.js';
 import { lookupsOf } from '../../../src/club/lookups.js';
 import { deletePlayer } from '../../../src/club/players.js';
@@ -9,8 +9,8 @@ import { changeSession, reopenSession } from '../../../src/club/sessions.js';
 import { canUndo } from '../../../src/club/undo.js';
 import * as engine from '../../../src/engine/index.js';
 import { decode, sessionShape } from '../../../src/services/storage/format.js';
+import { sameJson } from '../../../src/utils/json.js';
 import { Refusal } from '../../../src/utils/refusal.js';
-import { sameJson } from '../../../src/utils/sameJson.js';
 import { makeCourts } from '../../support/clubs.js';
 import { Desk, stranger } from '../../support/desk.js';
 import { idsUpTo, playingIn, teamsIn } from '../../support/evening.js';
@@ -215,7 +215,7 @@ describe.each([
       play(setup, sequence, (desk, token, before) => {
         const [both, alone] = [branch(desk), branch(desk, { club: before })];
         const [made, madeAlone] = [both, alone].map((one) => attempt(COMMANDS[name], one, a, b));
-        if (!made || !madeAlone || String(made.subjects) !== String(madeAlone.subjects)) return;
+        if (!made || !madeAlone || String(made.scopes) !== String(madeAlone.scopes)) return;
         if (!canUndo(both.club, token)) return;
         checkClub(both.undo(token));
         expect(settled(both)).toEqual(settled(alone));

@@ -1,6 +1,6 @@
 import { editCourt, removeCourt, shownCourts } from '../../../src/club/courtDrafts.js';
 import { choicesIn, defaultForm, formOf, sameChoices, saveCourtsForm } from '../../../src/club/courtsForm.js';
-import { activeSessionOf, membersOf } from '../../../src/club/lookups.js';
+import { activeSessionOf, participantIdsOf } from '../../../src/club/lookups.js';
 import * as setup from '../../../src/club/setupDraft.js';
 import { EMPTY_CLUB } from '../../../src/config/defaults.js';
 import { linkPartners, previewChanges, previewOf } from '../../../src/engine/index.js';
@@ -39,7 +39,11 @@ describe('who is here and who is expected', () => {
       ['togglePlayer', 'j'],
     );
     const session = begin(draft);
-    expect([membersOf(session), session.expectedIds, session.groupIds]).toEqual([[...'bcdefi'], ['a', 'j'], ['early']]);
+    expect([participantIdsOf(session), session.expectedIds, session.groupIds]).toEqual([
+      [...'bcdefi'],
+      ['a', 'j'],
+      ['early'],
+    ]);
   });
 
   test('"Untick all" and "Tick all" leave a guest alone', () => {

@@ -6,11 +6,11 @@ import { onCourt, pairsUpTo, rated } from '../../support/lineUps.js';
 function adviceFor(evening) {
   const round = evening.preview();
   const notices = roundNotices(evening.session, round, evening.tools);
-  const unequal = notices.filter(({ kind, mend }) => mend && kind !== 'emptyCourt');
+  const unequal = notices.filter(({ kind, remedy }) => remedy && kind !== 'emptyCourt');
   return {
     empty: notices.filter(({ kind }) => kind === 'emptyCourt'),
     unequal: unequal.map(({ kind, playerIds }) => [kind, pairKey(playerIds)]),
-    mends: unequal.map(({ mend }) => mend),
+    remedies: unequal.map(({ remedy }) => remedy),
   };
 }
 
@@ -27,7 +27,7 @@ describe('fixed partners', () => {
     const evening = new Evening({ players: 9, courts: 2, pairs: pairsUpTo(4) });
     expect(evening.play(3).flatMap((round) => round.sitOutIds)).toEqual(['p9', 'p9', 'p9']);
     expect(adviceFor(evening).unequal).toEqual([['singlesSitMore', 'p9']]);
-    const [{ unlink: pair }] = adviceFor(evening).mends;
+    const [{ unlink: pair }] = adviceFor(evening).remedies;
     expect(playingIn(evening.do('unlinkPartners', pair[0]).preview())).toContain('p9');
   });
 
@@ -78,7 +78,7 @@ describe('minimum ratings', () => {
   test('a court that three qualify for stays empty, until it is opened for one round', () => {
     const evening = new Evening({ players: 8, courts: [4, null], ratings: rated(4, 3) });
     expect(adviceFor(evening).empty).toMatchObject([
-      { cause: 'tooFew', qualified: 3, mend: { open: { id: 'court-1' } } },
+      { cause: 'tooFew', qualified: 3, remedy: { open: { id: 'court-1' } } },
     ]);
     expect(
       evening

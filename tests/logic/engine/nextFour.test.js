@@ -69,15 +69,15 @@ describe('waiting for another court', () => {
 });
 
 describe('Up next', () => {
-  const listOf = ({ session, tools }) => upNext(session, tools);
+  const waitingList = ({ session, tools }) => upNext(session, tools);
 
   test('has the most due first, with their minutes, and leaves out the line-up that is showing', () => {
     const evening = started({ players: 10, courts: 2 });
     evening.wait(5).do('addPlayer', 'late', evening.tools).wait(7).finish('court-1').wait(1);
-    expect(listOf(evening).map(({ minutes }) => minutes)).toEqual([13, 13, 8, 1, 1, 1, 1]);
+    expect(waitingList(evening).map(({ minutes }) => minutes)).toEqual([13, 13, 8, 1, 1, 1, 1]);
     const { sitOutIds } = evening.preview();
     expect(
-      listOf(evening)
+      waitingList(evening)
         .map(({ playerId }) => playerId)
         .sort(),
     ).toEqual([...sitOutIds].sort());
@@ -86,7 +86,7 @@ describe('Up next', () => {
   test('puts last, with the reason, whoever cannot be drawn', () => {
     const evening = started({ players: 4, courts: [3], ratings: { weak: 2.5 } });
     evening.do('addPlayers', ['tired', 'weak', 'partner', 'keen']).do('linkPartners', 'partner', 'p1');
-    const rows = listOf(evening.do('requestRest', 'tired', evening.tools)).map(({ playerId, status }) => [
+    const rows = waitingList(evening.do('requestRest', 'tired', evening.tools)).map(({ playerId, status }) => [
       playerId,
       status,
     ]);

@@ -15,8 +15,8 @@ describe('an empty court in the round in play', () => {
 
   test('can be opened for a game now, while four are waiting', () => {
     const evening = start();
-    expect(noticesOf(evening)).toMatchObject([{ mend: { start: { id: 'court-2' } } }]);
-    expect(noticesOf(evening.do('pausePlayer', evening.round.sitOutIds[0]))).toMatchObject([{ mend: null }]);
+    expect(noticesOf(evening)).toMatchObject([{ remedy: { start: { id: 'court-2' } } }]);
+    expect(noticesOf(evening.do('pausePlayer', evening.round.sitOutIds[0]))).toMatchObject([{ remedy: null }]);
   });
 
   test('counts those who qualify now, until they can fill it', () => {
@@ -37,14 +37,14 @@ describe('an empty court in the round in play', () => {
 describe('unequal time', () => {
   test('four who never rest are not said to while one of them does', () => {
     const evening = new Evening({ players: 10, courts: [4, null], ratings: rated(4, 4) });
-    expect(inPreview(evening)).toMatchObject([{ kind: 'neverRest', mend: { open: { id: 'court-1' } } }]);
+    expect(inPreview(evening)).toMatchObject([{ kind: 'neverRest', remedy: { open: { id: 'court-1' } } }]);
     evening.do('requestRest', 'p1', { ...evening.tools, anyway: true });
     expect(inPreview(evening)).toMatchObject([{ kind: 'emptyCourt', cause: 'resting' }]);
   });
 
   test('three singles among four pairs are all named', () => {
     expect(inPreview(new Evening({ players: 11, courts: 2, pairs: pairsUpTo(4) }))).toMatchObject([
-      { kind: 'singlesSitMore', playerIds: ['p9', 'p10', 'p11'], mend: { unlink: ['p1', 'p2'] } },
+      { kind: 'singlesSitMore', playerIds: ['p9', 'p10', 'p11'], remedy: { unlink: ['p1', 'p2'] } },
     ]);
   });
 
@@ -67,7 +67,7 @@ describe('a longer wait', () => {
 
   test('to mix two groups names exactly those who wait again', () => {
     const evening = after(2, { players: 16, courts: 2 });
-    expect(inPreview(evening)).toEqual([{ kind: 'waitsToMix', playerIds: twiceRunning(evening), mend: null }]);
+    expect(inPreview(evening)).toEqual([{ kind: 'waitsToMix', playerIds: twiceRunning(evening), remedy: null }]);
     expect(twiceRunning(evening)).toHaveLength(2);
     expect(inPreview(evening.do('confirmRound'))).toEqual([]);
   });
@@ -84,7 +84,7 @@ describe('a longer wait', () => {
     const evening = new Evening({ players: 5, courts: 1 }).playWithBench(['p1']);
     const bench = (id) => noticesOf(evening.do('swapPlayers', id, evening.round.sitOutIds[0], evening.tools));
     expect(bench(evening.preview().sitOutIds[0] === 'p2' ? 'p3' : 'p2')).toEqual([]);
-    expect(bench('p1')).toEqual([{ kind: 'outOfTurn', playerIds: ['p1'], mend: null }]);
+    expect(bench('p1')).toEqual([{ kind: 'outOfTurn', playerIds: ['p1'], remedy: null }]);
   });
 });
 

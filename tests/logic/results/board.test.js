@@ -3,7 +3,7 @@ import { lineUpOf } from '../../../src/club/lineUp.js';
 import { GAP } from '../../../src/screens/board/fit.js';
 import { boardFor, VIEWS } from '../../../src/screens/board/sections.js';
 import { shortNames } from '../../../src/screens/board/shortNames.js';
-import { emsOf } from '../../../src/services/textMeasure.js';
+import { emsOf } from '../../../src/services/platform/textMeasure.js';
 import { awkwardPlayers } from '../../support/boards.js';
 import { after, idsUpTo } from '../../support/evening.js';
 

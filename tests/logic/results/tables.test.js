@@ -2,7 +2,7 @@ import { roundsInView } from '../../../src/components/stats/roundsInView.js';
 import { BY_NAME, orderAfter, sortRows } from '../../../src/components/stats/rows.js';
 import { fairnessSentence } from '../../../src/components/stats/wording.js';
 import { MAX_ROUNDS } from '../../../src/config/limits.js';
-import { formatSigned } from '../../../src/utils/signed.js';
+import { formatSigned } from '../../../src/utils/words.js';
 
 test('a column sorts highest first, then lowest first, with equal figures by name', () => {
   const rows = Object.entries({ Dev: 2, Bo: 10, Cy: 0, Ada: 2 }).map(([name, wins]) => ({ name, wins }));

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { importRows } from '../../../src/club/imports.js';
-import { activeSessionOf, membersOf } from '../../../src/club/lookups.js';
+import { activeSessionOf, participantIdsOf } from '../../../src/club/lookups.js';
 import { deletePlayer, savePlayer } from '../../../src/club/players.js';
 import { changeSession } from '../../../src/club/sessions.js';
 import { changeSettings } from '../../../src/club/settings.js';
@@ -82,7 +82,7 @@ describe('cut off after each single write', () => {
       expect([club.players, change(club).players]).toContainEqual(after.club.players);
       expect(roster).toEqual(expect.arrayContaining(after.club.groups.flatMap(({ playerIds }) => playerIds)));
       expect(roster).toEqual(
-        expect.arrayContaining(active ? membersOf({ participants: engine.activeIn(active) }) : []),
+        expect.arrayContaining(active ? participantIdsOf({ participants: engine.activeIn(active) }) : []),
       );
       expect(after.history.slice(0, 8)).toEqual(past);
       expect([...after.history.slice(8), active].filter(Boolean).map(({ id }) => id)).toEqual([live.id]);

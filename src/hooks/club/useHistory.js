@@ -1,0 +1,59 @@
+import { useEffect, useState } from 'react';
+import { latestPlayed, recordsOver } from '../../club/history';
+import { useClub, useClubState } from '../../context/ClubContext';
+import { NO_HISTORY } from '../../services/storage/history';
+
+/** Older sessions are read only once a screen has wanted them. */
+function useOlderSessions(wanted) {
+  const loadHistory = useClubState((state) => state.loadHistory);
+  const isDue = useClubState((state) => wanted && state.historyProgress === null);
+  useEffect(() => {
+    if (isDue) loadHistory();
+  }, [isDue, loadHistory]);
+}
+
+/**
+ * { sessions, listed, ready, unreadable, failed }, with an entry for each past session, newest first.
+ * All are there once it is `listed`, and have their groups and players once it is `ready`.
+ * Unless `enabled`, it is empty, reads nothing and causes no render.
+ */
+export function useHistory({ enabled = true } = {}) {
+  useOlderSessions(enabled);
+  return useClubState((state) => (enabled ? state.history : NO_HISTORY));
+}
+
+/** `recordOf(playerId)` gives { lastPlayed, sessions, games, wins, losses, latest }, in full once it is `ready`. */
+export function usePlayerRecords({ enabled = true } = {}) {
+  const { sessions, ready, unreadable, failed } = useHistory({ enabled });
+  return { ready, unreadable, failed, recordOf: recordsOver(sessions) };
+}
+
+/** A past session in full: { session, failed }, both unset while it is being read. */
+export function usePastSession(id) {
+  const inMemory = useClub((club) => club.sessions.find((session) => session.id === id));
+  const readSession = useClubState((state) => state.readSession);
+  const [read, setRead] = useState({});
+  const needsReading = Boolean(id) && !inMemory;
+
+  useEffect(() => {
+    if (!needsReading) return undefined;
+    let wanted = true;
+    readSession(id).then(
+      (session) => wanted && setRead({ id, session }),
+      () => wanted && setRead({ id, failed: true }),
+    );
+    return () => {
+      wanted = false;
+    };
+  }, [id, needsReading, readSession]);
+
+  if (inMemory) return { session: inMemory };
+  return read.id === id ? read : {};
+}
+
+/** The latest past session that had a round, and that used this group if one is given. */
+export function useLastSession(groupId) {
+  const id = useClubState((state) => latestPlayed(state.history.sessions, groupId)?.id);
+  useOlderSessions(!id);
+  return usePastSession(id).session;
+}

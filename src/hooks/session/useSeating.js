@@ -1,0 +1,43 @@
+import { useMemo } from 'react';
+import { useClub } from '../../context/ClubContext';
+import { partnerInForce, previewChanges, previewOf, timesPartnered } from '../../engine';
+import { formatRating, lineOf } from '../../utils/words';
+import { useLookups } from '../club/useLookups';
+import { useSwapping } from './useSwapping';
+
+/** What the open preview shows of each player and team, and who is selected for a swap. Null without a preview. */
+export function useSeating(session) {
+  const { nameOf, ratingOf, playerOf } = useLookups();
+  const showRatings = useClub((club) => club.settings.showRatings);
+  const round = previewOf(session);
+  const { selectedId, swappedIds, tap } = useSwapping(round);
+  const timesTogether = useMemo(() => round && timesPartnered(session), [round, session]);
+  if (!round) return null;
+
+  const movedIn = previewChanges(session).flatMap(({ kind, inIds }) => (kind === 'players' ? inIds : []));
+  const anyoneRated = session.participants.some(({ playerId }) => playerOf(playerId)?.rating);
+
+  function seatOf(id, note) {
+    const changed = movedIn.includes(id);
+    return {
+      playerId: id,
+      name: nameOf(id),
+      rating: showRatings && anyoneRated ? formatRating(ratingOf(id)) : undefined,
+      note: lineOf([note, changed && 'moved here', partnerInForce(session, id) && 'fixed partner']) || undefined,
+      changed,
+      selected: id === selectedId,
+      swapped: swappedIds.includes(id),
+      onTap: tap,
+    };
+  }
+
+  return {
+    round,
+    selectedId,
+    anyoneRated,
+    nameOf,
+    seatOf,
+    strengthOf: ([a, b]) => formatRating(ratingOf(a) + ratingOf(b)),
+    isRepeat: (team) => timesTogether(team) > 0 && !partnerInForce(session, team[0]),
+  };
+}

@@ -1,0 +1,28 @@
+import { lineUpOf, previewLineUp } from '../../club/lineUp';
+import { lookupsOf } from '../../club/lookups';
+import { lineUpText, standingsText } from '../../club/sharedText';
+import { useClubStore } from '../../context/ClubContext';
+import { useToast } from '../../context/ToastContext';
+import { hasShareSheet, shareText } from '../../services/sharing/shareSheet';
+import { useCopy } from '../device/useCopy';
+import { useLatest } from '../ui/useLatest';
+
+/** Each call takes a session, and must come straight from a tap, or a browser refuses it. */
+export function useSharing() {
+  const store = useClubStore();
+  const toast = useToast();
+  const copy = useCopy();
+
+  function share(textOf) {
+    const text = textOf(lookupsOf(store.getState().club));
+    if (!hasShareSheet()) return copy(text, 'Copied, ready to paste into a chat');
+    return shareText(text).catch(() => toast('Could not share; try again', { tone: 'danger' }));
+  }
+  const shareLineUp = (read) => (session) => share((lookups) => lineUpText(read(session, lookups), lookups.nameOf));
+
+  return {
+    shareRound: useLatest(shareLineUp(lineUpOf)),
+    sharePreview: useLatest(shareLineUp(previewLineUp)),
+    shareStandings: useLatest((session) => share(({ nameOf }) => standingsText(session, nameOf))),
+  };
+}

@@ -1,0 +1,11 @@
+import { useSyncExternalStore } from 'react';
+import { remainingMs } from '../../engine';
+import { onTick } from '../../services/platform/ticker';
+
+const never = () => () => {};
+
+/** The time left in a game, in whole steps of `stepMs`. The caller renders only when that number changes. */
+export const useTimeLeft = (game, gameMinutes, stepMs) =>
+  useSyncExternalStore(game.timerStartedAt ? onTick : never, () =>
+    Math.ceil(remainingMs(game, gameMinutes, Date.now()) / stepMs),
+  );

@@ -1,5 +1,0 @@
-import { useSyncExternalStore } from 'react';
-import { awaitsFirstTap, onFirstTap } from '../services/firstTap';
-
-/** True in a browser, from a load of the page until it is tapped. */
-export const useAwaitsFirstTap = () => useSyncExternalStore(onFirstTap, awaitsFirstTap);

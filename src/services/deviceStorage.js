@@ -1,8 +1,0 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
-import { openStorage } from './storage/gateway';
-import { PHONE_STORE_SIZE } from './storage/measuring';
-
-export const openDeviceStorage = () => openStorage(AsyncStorage);
-
-/** Resolves to how full the store is, from 0 to 1. */
-export const fullnessOf = async (storage) => (await storage.measure()) / PHONE_STORE_SIZE;
