@@ -17,7 +17,7 @@ const LAYERS = [
 const within = (parent, rows) => rows.map((row) => row.map((folder) => `${parent}/${folder}`));
 const INNER_LAYERS = [
   within('engine', [['play'], ['draw'], ['past'], ['record']]),
-  within('engine/draw', [['notices'], ['mending'], ['search'], ['queue']]),
+  within('engine/draw', [['formats'], ['notices'], ['mending'], ['search'], ['queue']]),
   within('hooks', [['session', 'roster', 'data'], ['device'], ['ui'], ['club']]),
   within('services', [['alarm', 'sharing', 'storage'], ['platform']]),
 ];

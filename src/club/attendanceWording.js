@@ -1,14 +1,15 @@
 // What is said of a player after a change, from the session as it then is. No game is promised until it is drawn.
 // `tools` are { nameOf, ratingOf }.
-import { joinsFrom, matchOf, nextRoundNumber, outlookOf } from '../engine/index.js';
+import { joinsFrom, matchOf, outlookOf } from '../engine/index.js';
 import { countOf } from '../utils/words.js';
+import { wordsOf } from './formats/index.js';
 
 function prospectOf(session, playerId, tools) {
   const [{ kind, court, roundIndex }] = outlookOf(session, [playerId], tools);
   const prospects = {
     playing: () => `on ${court.name} now`,
     offered: () => `can start on ${court.name} now`,
-    drawn: () => (session.rolling ? `next on ${court.name}` : `on ${court.name} in round ${roundIndex}`),
+    drawn: () => wordsOf(session).drawnOn(court, roundIndex),
     benched: () => `sits out round ${roundIndex}`,
     queued: () => `in the draw for round ${roundIndex}`,
     waiting: () => 'waiting for a court',
@@ -16,7 +17,7 @@ function prospectOf(session, playerId, tools) {
   return prospects[kind]();
 }
 
-const fromWhen = (session) => (session.rolling ? 'from their next game' : `from round ${nextRoundNumber(session)}`);
+const fromWhen = (session) => wordsOf(session).fromNext(session);
 
 const partnerFreed = (partnerId, nameOf) => (partnerId ? `. ${nameOf(partnerId)} has no fixed partner now` : '');
 

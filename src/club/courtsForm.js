@@ -1,5 +1,5 @@
 // The form that set-up's Courts step and the Courts sheet share: the courts, the game length and how the evening is run.
-import { changeSetup, isTimed } from '../engine/index.js';
+import { changeSetup, choicesOf, formatOf, FORMATS } from '../engine/index.js';
 import { sameJson } from '../utils/json.js';
 import { refuseFields } from '../utils/refusal.js';
 import { courtsFilledBy, draftCourts, readCourts, shownCourts } from './courtDrafts.js';
@@ -9,12 +9,9 @@ import { readGameMinutes } from './settings.js';
 /** The form as a session has it. During a session `idStem` must be new, since its rounds may name a removed court. */
 export const formOf = (session, idStem = 'court') => ({
   ...draftCourts(session.courts, idStem),
+  ...choicesOf(session),
   gameMinutes: String(session.gameMinutes),
-  scoring: session.scoring,
-  timed: isTimed(session),
-  rolling: Boolean(session.rolling),
-  similarLevels: Boolean(session.similarLevels),
-  mixedTeams: Boolean(session.mixedTeams),
+  format: formatOf(session).name,
 });
 
 export function defaultForm(playerCount, settings) {
@@ -26,11 +23,10 @@ export function defaultForm(playerCount, settings) {
 }
 
 function read(form) {
-  const { scoring, timed, rolling, similarLevels, mixedTeams } = form;
   const { courts, errors } = readCourts(form);
   const minutes = readGameMinutes(form.gameMinutes);
   return {
-    choices: { courts, gameMinutes: minutes.value, scoring, timed, rolling, similarLevels, mixedTeams },
+    choices: { ...choicesOf(form), ...FORMATS[form.format].fields, courts, gameMinutes: minutes.value },
     errors: { ...errors, gameMinutes: minutes.error },
   };
 }

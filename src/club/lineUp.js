@@ -5,6 +5,7 @@ import {
   attendanceOf,
   courtOf,
   currentOf,
+  formatOf,
   gamesInPlay,
   joiningNext,
   playersIn,
@@ -73,7 +74,7 @@ export function previewLineUp(session) {
 
 /** The games in play or, before the first of them, the preview. */
 export function lineUpOf(session, lookups) {
-  if (session.rolling) return rollingLineUp(session, lookups);
+  if (formatOf(session).courtByCourt) return rollingLineUp(session, lookups);
   const round = currentOf(session);
   if (!round && previewOf(session)) return previewLineUp(session);
   const waiting = waitingIds(session);

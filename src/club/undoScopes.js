@@ -1,6 +1,15 @@
 // What a change during a session can be about: a player, a court, a timer, a score. Two changes are related when they
 // share a scope. Counters and credits follow from the rest, and so are no part of one.
-import { attendanceOf, canRemove, countedRounds, gamesInPlay, isTimed, playersIn, previewOf } from '../engine/index.js';
+import {
+  attendanceOf,
+  canRemove,
+  choicesOf,
+  countedRounds,
+  gamesInPlay,
+  isTimed,
+  playersIn,
+  previewOf,
+} from '../engine/index.js';
 import { memoize } from '../utils/memoize.js';
 import { activeSessionOf, lookupsOf } from './lookups.js';
 
@@ -44,17 +53,9 @@ const timersOf = (session) =>
 export const scopesOf = memoize((club) => {
   const session = activeSessionOf(club);
   const rounds = countedRounds(session);
-  const { scoring, gameMinutes, similarLevels, mixedTeams } = session;
   return {
     round: single([session.id, rounds.length, rounds.at(-1)?.startedAt]),
-    setup: single([
-      scoring,
-      gameMinutes,
-      isTimed(session),
-      similarLevels,
-      mixedTeams,
-      session.courts.map(({ id }) => id),
-    ]),
+    setup: single([choicesOf(session), session.courts.map(({ id }) => id)]),
     player: players(session, lookupsOf(club)),
     court: courts(session),
     timer: listed(timersOf(session)),

@@ -1,4 +1,4 @@
-import { finishedGames } from '../../engine';
+import { finishedGames, formatOf } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
 import { formatTime } from '../../utils/dates';
 import { formatList } from '../../utils/words';
@@ -23,6 +23,7 @@ function RoundHeading({ round }) {
 
 /** The games that are over, with scores that `onScore` corrects. While the session runs, the latest come first. */
 export function RoundList({ session, header, onScore, onWin }) {
+  const { courtByCourt } = formatOf(session);
   const matches = finishedGames(session);
   if (session.status === 'ended') matches.sort((a, b) => a.round.index - b.round.index);
 
@@ -34,7 +35,7 @@ export function RoundList({ session, header, onScore, onWin }) {
       roundIndex={round.index}
       {...(session.scoring && { onScore, onWin })}
     >
-      {session.rolling && (
+      {courtByCourt && (
         <Txt kind="small" tone="muted">
           {formatTime(round.startedAt)}
         </Txt>
@@ -45,7 +46,7 @@ export function RoundList({ session, header, onScore, onWin }) {
     [<RoundHeading key={round.index} round={round} />],
     matches.filter((match) => match.round === round).map(cardOf),
   ];
-  const sections = session.rolling
+  const sections = courtByCourt
     ? [matches.map(cardOf)]
     : [...new Set(matches.map(({ round }) => round))].flatMap(underHeading);
 

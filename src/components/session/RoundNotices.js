@@ -1,6 +1,8 @@
 import { memo } from 'react';
+import { wordsOf } from '../../club/formats';
 import {
   closeCourt,
+  formatOf,
   openCourt,
   openedCourts,
   previewChanges,
@@ -17,8 +19,6 @@ import { namesOf } from './wording';
 
 const MOST_CHANGES_LISTED = 4;
 
-const forNow = (session) => (session.rolling ? 'for one game' : 'this round');
-
 /** What is unusual about a round as things now stand, each with its remedy where there is one. */
 export function RoundNotices({ session, round }) {
   const lookups = useLookups();
@@ -34,7 +34,7 @@ export function RoundNotices({ session, round }) {
     }
     if (open) {
       const onPress = () => change((active) => openCourt(active, open.id), `${open.name} was opened`);
-      return { title: `Open ${open.name} to everyone ${forNow(session)}`, onPress };
+      return { title: `Open ${open.name} to everyone ${wordsOf(session).forNow}`, onPress };
     }
     const names = namesOf(unlink, lookups.nameOf);
     const onPress = () => change((active) => unlinkPartners(active, unlink[0]), `${names} are unlinked`);
@@ -66,7 +66,7 @@ export const PreviewNotices = memo(function PreviewNotices({ session, round }) {
         <Banner
           key={court.id}
           role="status"
-          text={`${court.name} is open to everyone ${forNow(session)}.`}
+          text={`${court.name} is open to everyone ${wordsOf(session).forNow}.`}
           action={closing(court)}
         />
       ))}
@@ -79,7 +79,7 @@ export const PreviewNotices = memo(function PreviewNotices({ session, round }) {
 export const PreviewChanges = memo(function PreviewChanges({ session }) {
   const { nameOf } = useLookups();
   // In rolling play every court that finishes adds a game, which is no news.
-  const changes = previewChanges(session).filter(({ kind }) => !(session.rolling && kind === 'added'));
+  const changes = previewChanges(session).filter(({ kind }) => !(formatOf(session).courtByCourt && kind === 'added'));
   if (!changes.length) return null;
   const lines =
     changes.length > MOST_CHANGES_LISTED

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useRef, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { editCourt, shareableCourts } from '../../club/courtDrafts';
+import { WORDS } from '../../club/formats';
 import { useLookups } from '../../hooks/club/useLookups';
 import { SPACE } from '../../styles/theme';
 import { Banner } from '../ui/Banner';
@@ -12,18 +13,16 @@ import { Stack } from '../ui/Stack';
 import { SwitchRow } from '../ui/SwitchRow';
 import { Touch } from '../ui/Touch';
 import { Txt } from '../ui/Txt';
-import { choicesLine, kindOfPlay } from './wording';
+import { choicesLine } from './wording';
 
-const KINDS = [false, true].map((rolling) => [rolling, kindOfPlay(rolling)]);
+const KINDS = Object.entries(WORDS).map(([name, { title }]) => [name, title]);
 
 function KindOfPlay({ value, onChange }) {
   return (
     <Stack gap="xs">
       <Choice label="When games start" options={KINDS} value={value} onChange={onChange} />
       <Txt kind="small" tone="muted">
-        {value
-          ? 'The next four go on as soon as a court finishes. Best for games to 11.'
-          : 'Everyone changes over at once, round by round. Best for timed games.'}
+        {WORDS[value].hint}
       </Txt>
     </Stack>
   );
@@ -69,7 +68,7 @@ export function MoreChoices({ form: { draft, set }, playerIds, underWay, onOpene
       </Touch>
       {open && (
         <>
-          {!underWay && <KindOfPlay {...choice('rolling')} />}
+          {!underWay && <KindOfPlay {...choice('format')} />}
           <SwitchRow
             label="Similar levels"
             detail="The four on a court are close in rating, even if they meet again."

@@ -1,10 +1,9 @@
 // Says in a line what a courts form holds, and which evening a past session was.
 import { shareableCourts, shownCourts } from '../../club/courtDrafts';
+import { WORDS } from '../../club/formats';
 import { groupNamesOf } from '../../club/groups';
 import { formatDay } from '../../utils/dates';
 import { countOf, lineOf } from '../../utils/words';
-
-export const kindOfPlay = (rolling) => (rolling ? 'As courts come free' : 'All courts together');
 
 const preferencesIn = (form) => [
   form.similarLevels && 'Similar levels',
@@ -13,7 +12,7 @@ const preferencesIn = (form) => [
 ];
 
 export const choicesLine = (form) =>
-  lineOf([kindOfPlay(form.rolling), ...preferencesIn(form), form.timed ? 'Game timer' : 'No timer']);
+  lineOf([WORDS[form.format].title, ...preferencesIn(form), form.timed ? 'Game timer' : 'No timer']);
 
 /** The courts and the game length, and whatever else differs from the simplest evening. */
 export const eveningLine = (form) =>
@@ -22,7 +21,7 @@ export const eveningLine = (form) =>
     ...shareableCourts(form).map(({ name, minRating }) => `${name} from ${minRating}`),
     form.timed ? countOf(Number(form.gameMinutes), 'minute') : 'No timer',
     !form.scoring && 'No scoring',
-    form.rolling && kindOfPlay(true),
+    form.format !== 'rounds' && WORDS[form.format].title,
     ...preferencesIn(form),
   ]);
 

@@ -1,4 +1,4 @@
-import { playingTime } from '../../engine';
+import { formatOf, playingTime } from '../../engine';
 import { sortByName } from '../../roster';
 import { Banner } from '../ui/Banner';
 import { Txt } from '../ui/Txt';
@@ -28,6 +28,7 @@ export function PlayingTimeGrid({ session, header }) {
       </Txt>
     </>
   );
-  if (session.rolling) return <Table rows={rows} columns={WAIT_COLUMNS} describe={describe} header={top} />;
+  if (formatOf(session).courtByCourt)
+    return <Table rows={rows} columns={WAIT_COLUMNS} describe={describe} header={top} />;
   return <RoundMarks rows={rows} header={top} />;
 }

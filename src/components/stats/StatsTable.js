@@ -1,4 +1,5 @@
-import { sessionStats } from '../../engine';
+import { wordsOf } from '../../club/formats';
+import { formatOf, sessionStats } from '../../engine';
 import { Table } from './Table';
 import { useRows } from './useRows';
 
@@ -14,10 +15,15 @@ const PARTNERS = { field: 'distinctPartners', title: 'Partners', spoken: 'partne
 
 export function StatsTable({ session, header }) {
   const rows = useRows(sessionStats, session);
-  const columns = [PLAYED, session.rolling ? WAITED : SAT_OUT, ...(session.scoring ? SCORES : []), PARTNERS];
+  const columns = [
+    PLAYED,
+    formatOf(session).courtByCourt ? WAITED : SAT_OUT,
+    ...(session.scoring ? SCORES : []),
+    PARTNERS,
+  ];
 
   function describe(row) {
-    const note = row.joinedRound > 1 && (session.rolling ? 'joined late' : `from round ${row.joinedRound}`);
+    const note = row.joinedRound > 1 && wordsOf(session).joined(row.joinedRound);
     const facts = [...columns.map(({ field, spoken }) => `${spoken} ${row[field]}`), ...(note ? [note] : [])];
     return { note, sentence: `${row.name}: ${facts.join(', ')}` };
   }

@@ -1,4 +1,5 @@
 import { useEffect, useMemo, useState } from 'react';
+import { formatOf } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
 
 const REFRESH_MS = 15_000;
@@ -7,7 +8,7 @@ const REFRESH_MS = 15_000;
 export function useRows(figuresOf, session) {
   const { nameOf } = useLookups();
   const [now, setNow] = useState(Date.now);
-  const hasWaits = session.rolling && session.status === 'active';
+  const hasWaits = formatOf(session).courtByCourt && session.status === 'active';
   useEffect(() => {
     if (!hasWaits) return undefined;
     const interval = setInterval(() => setNow(Date.now()), REFRESH_MS);

@@ -2,7 +2,7 @@
 import { activeIn } from '../record/participants.js';
 import { capacityOf } from './queue/capacity.js';
 import { benchFirst, chooseBench, compareBenches, queueUp } from './queue/queue.js';
-import { turnsIn } from './queue/turns.js';
+import { turnsIn } from './formats/index.js';
 import { idsOf, isResting, unitsOf } from './queue/units.js';
 import { mix } from './search/mixing.js';
 

@@ -6,7 +6,7 @@ import { countedRounds, gameOf, previewOf } from '../record/rounds.js';
 import { latestTime, waitingSince } from '../record/waits.js';
 import { qualifies } from './queue/capacity.js';
 import { queueUp } from './queue/queue.js';
-import { turnsIn } from './queue/turns.js';
+import { turnsIn } from './formats/index.js';
 import { isResting, unitsOf } from './queue/units.js';
 
 /**

@@ -4,15 +4,12 @@ import { without } from '../../utils/collections.js';
 import { Refusal } from '../../utils/refusal.js';
 import { changeParticipants, participantOf, playerIdsOf } from '../record/participants.js';
 import { countedRounds, dropPreview, namedInRounds, nextRoundNumber } from '../record/rounds.js';
-import { levellerFor, refreshCounters } from './counters.js';
+import { refreshCounters } from './counters.js';
+import { playRulesOf } from './formats/index.js';
 import { unlinkPartners } from './links.js';
-import { beginStay, endStay } from './stays.js';
+import { endStay } from './stays.js';
 
-/** Returns a function that puts someone who arrives or comes back on a fair footing with the others. */
-const welcomerFor = (session, now) =>
-  session.rolling
-    ? (participant) => beginStay(session, participant, now)
-    : levellerFor(session.participants, countedRounds(session));
+const welcomerFor = (session, now) => playRulesOf(session).welcomerFor(session, now);
 
 /** Those who should come, and are in no round or statistic until they are added. */
 export function expectPlayers(session, playerIds) {

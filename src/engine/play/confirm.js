@@ -2,20 +2,15 @@
 import { toIso } from '../../utils/instants.js';
 import { Refusal } from '../../utils/refusal.js';
 import { previewRound } from '../draw/index.js';
+import { formatOf } from '../record/formats/index.js';
 import { gamesHeldOver } from '../record/matches.js';
-import { changeGames, countedRounds, dropPreview, previewOf, withoutPreview } from '../record/rounds.js';
+import { changeGames, dropPreview, previewOf, withoutPreview } from '../record/rounds.js';
 import { latestTime } from '../record/waits.js';
 import { refreshCounters } from './counters.js';
-import { isTimed, pausedGame, startedGame, stopTimers } from './timers.js';
+import { playRulesOf } from './formats/index.js';
+import { pausedGame } from './timers.js';
 
 export const asDone = (round) => (round.status === 'done' ? round : { ...round, status: 'done' });
-
-/** A rolling round starts its own clocks. Those whom it leaves waiting are not sitting out, and are not listed. */
-const underWay = (session, round) => ({
-  ...round,
-  games: round.games.map((game) => (isTimed(session) ? startedGame(game, round.startedAt) : game)),
-  sitOutIds: [],
-});
 
 /** Without a preview it changes nothing, so a double tap makes one round. */
 export function confirmRound(session, { now } = {}) {
@@ -25,9 +20,8 @@ export function confirmRound(session, { now } = {}) {
 
   const { mendedFrom: _mendedFrom, ...round } = preview;
   const current = { ...round, status: 'current', startedAt: toIso(now ?? latestTime(session)) };
-  const rounds = session.rolling
-    ? [...countedRounds(session).map(asDone), underWay(session, current)]
-    : [...countedRounds(stopTimers(session, now)).map(asDone), current];
+  const begun = playRulesOf(session).roundsWith(session, current, now);
+  const rounds = [...begun.slice(0, -1).map(asDone), begun.at(-1)];
   return refreshCounters({ ...withoutPreview(session), rounds, restIds: [], openCourtIds: [] });
 }
 
@@ -37,7 +31,8 @@ export const startAnyway = (session, tools) =>
 
 /** Frees a court and its players in rolling play. On a court that is free already it changes nothing. */
 export function finishGame(session, courtId, { now = latestTime(session) } = {}) {
-  if (!session.rolling) throw new Refusal('In this session all courts finish together, at the next round.');
+  if (!formatOf(session).courtByCourt)
+    throw new Refusal('In this session all courts finish together, at the next round.');
   const match = gamesHeldOver(session).find(({ game }) => game.courtId === courtId);
   if (!match) return session;
   const finish = (game) => ({ ...pausedGame(game, session.gameMinutes, now), finishedAt: toIso(now) });

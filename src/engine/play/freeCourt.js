@@ -1,6 +1,7 @@
 // A late game on a court that stands empty during a whole round. It belongs to that round.
 // Rolling play needs no such offer, because there every free court gets a preview.
 import { fourFor, gameFor } from '../draw/extraGame.js';
+import { formatOf } from '../record/formats/index.js';
 import { freeCourts, waitingIn } from '../record/matches.js';
 import { courtsIn, currentOf, inCourtOrder, replaceRound } from '../record/rounds.js';
 import { amend } from './amend.js';
@@ -8,7 +9,7 @@ import { amend } from './amend.js';
 /** A game that those waiting could start now: { court, playerIds }, or null. */
 export function freeCourtOffer(session, tools, courts = freeCourts(session)) {
   const round = currentOf(session);
-  if (!round || session.rolling) return null;
+  if (!round || formatOf(session).courtByCourt) return null;
   return fourFor(session, { participants: waitingIn(session), restIds: round.restIds, courts }, tools);
 }
 

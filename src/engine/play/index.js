@@ -9,6 +9,7 @@ export {
   removePlayer,
   resumePlayer,
 } from './attendance.js';
+export { choicesOf, SWITCHES } from './choices.js';
 export { confirmRound, finishGame, startAnyway } from './confirm.js';
 export { closeCourt, openCourt, setCourts } from './courts.js';
 export { canLeaveOut, endSession, isLeftRunning, lastChangedAt, resumeSession } from './ending.js';

@@ -1,14 +1,16 @@
 // What can truthfully be said to someone who has just arrived or come back.
 import { without } from '../../utils/collections.js';
 import { memoize } from '../../utils/memoize.js';
+import { formatOf } from '../record/formats/index.js';
 import { matchOf, waitingIds } from '../record/matches.js';
 import { courtOf, currentOf, gameOf, nextRoundNumber, presentIn, previewOf } from '../record/rounds.js';
+import { playRulesOf } from './formats/index.js';
 import { freeCourtOffer } from './freeCourt.js';
 
 /** Those waiting who are not on the round's bench, having arrived, returned or come off since Confirm. */
 export const joiningNext = memoize((session) => {
   const round = currentOf(session);
-  return session.rolling ? [] : without(waitingIds(session), round ? presentIn(round) : []);
+  return formatOf(session).courtByCourt ? [] : without(waitingIds(session), round ? presentIn(round) : []);
 });
 
 /** The round from which such a player is in the draw, or null for anyone else. */
@@ -30,8 +32,7 @@ export function outlookOf(session, playerIds, tools) {
     if (match) return { kind: 'playing', roundIndex: match.round.index, court: match.court };
     if (offer?.playerIds.includes(id)) return { kind: 'offered', roundIndex: next - 1, court: offer.court };
     if (drawn) return { kind: 'drawn', roundIndex: next, court: courtOf(session, preview, drawn) };
-    if (session.rolling) return { kind: 'waiting', roundIndex: next };
-    return { kind: preview ? 'benched' : 'queued', roundIndex: next };
+    return { kind: playRulesOf(session).outlookOffCourt(preview), roundIndex: next };
   }
   return playerIds.map((playerId) => ({ playerId, ...outlook(playerId) }));
 }

@@ -1,23 +1,23 @@
 // Starting a session, and changing what was chosen for it.
+import { formatOf } from '../record/formats/index.js';
 import { dropPreview } from '../record/rounds.js';
 import { addPlayers, expectPlayers } from './attendance.js';
+import { choicesOf, PREFERENCES } from './choices.js';
 import { setCourts } from './courts.js';
 import { isTimed, resetTimers } from './timers.js';
 
-const PREFERENCES = ['similarLevels', 'mixedTeams'];
-
-const choicesOf = ({ scoring, gameMinutes, timed = true, similarLevels = false, mixedTeams = false }) => ({
-  scoring,
-  gameMinutes,
-  timed,
-  similarLevels,
-  mixedTeams,
-});
-
 /** `groupIds` are the groups used in set-up, and `expectedIds` those who should come but are not here yet. */
 export function startSession(setup) {
-  const { id, startedAt, playerIds, courts, rolling = false, groupIds = [], expectedIds = [] } = setup;
-  const chosen = { id, startedAt, endedAt: null, status: 'active', ...choicesOf(setup), rolling, groupIds };
+  const { id, startedAt, playerIds, courts, groupIds = [], expectedIds = [] } = setup;
+  const chosen = {
+    id,
+    startedAt,
+    endedAt: null,
+    status: 'active',
+    ...choicesOf(setup),
+    ...formatOf(setup).fields,
+    groupIds,
+  };
   const empty = setCourts({ ...chosen, courts: [], participants: [], rounds: [], restIds: [] }, courts);
   return expectPlayers(addPlayers(empty, playerIds), expectedIds);
 }
@@ -35,7 +35,7 @@ function withPreferencesApplied(before, after) {
   return { ...session, droppedPreview: { ...droppedPreview, games } };
 }
 
-/** Changes any of the courts, scoring, game length, timer and preferences. The kind of session cannot change. */
+/** Changes any of the courts, scoring, game length, timer and preferences. The format cannot change. */
 export function changeSetup(session, { courts = session.courts, ...changes }) {
   const choices = choicesOf(session);
   const changed = Object.entries(changes).filter(

@@ -4,10 +4,12 @@ import { inserted } from '../../utils/collections.js';
 import { toIso } from '../../utils/instants.js';
 import { Refusal } from '../../utils/refusal.js';
 import { formatRating } from '../../utils/words.js';
-import { dueFirst } from '../draw/queue/turns.js';
+import { turnsIn } from '../draw/formats/index.js';
+import { compareTurns } from '../draw/queue/turns.js';
+import { formatOf } from '../record/formats/index.js';
 import { accepts } from '../record/courts.js';
 import { matchOf, waitingIds } from '../record/matches.js';
-import { changeParticipants, participantOf, partnerInForce, restingIds } from '../record/participants.js';
+import { changeParticipants, participantOf, partnerInForce } from '../record/participants.js';
 import { hasScore } from '../record/results.js';
 import { courtOf, playersIn, reseat } from '../record/rounds.js';
 import { latestTime } from '../record/waits.js';
@@ -19,8 +21,9 @@ import { creditOf } from './counters.js';
 export function substitutesFor(session, playerId, ratingOf) {
   const match = matchOf(session, playerId);
   if (!match) return [];
-  const restIds = session.rolling ? restingIds(session) : (match.round.restIds ?? []);
-  const byTurn = dueFirst(session);
+  const restIds = formatOf(session).restIdsDuring(session, match.round);
+  const turnOf = turnsIn(session);
+  const byTurn = (a, b) => compareTurns(turnOf(b), turnOf(a));
   return waitingIds(session)
     .map((id) => ({
       playerId: id,

@@ -1,6 +1,7 @@
 // What happened in a session. Nothing here changes one.
 export { isCoherent } from './coherence.js';
 export { openedCourts } from './courts.js';
+export { byFormat, formatOf, FORMATS } from './formats/index.js';
 export { finishedGames, freeCourts, gameCount, gamesInPlay, halfScored, matchOf, waitingIds } from './matches.js';
 export { activeIn, attendanceOf, participantOf, partnerInForce, restingIds } from './participants.js';
 export { playingTime } from './playingTime.js';

@@ -1,7 +1,8 @@
-// What is on the courts, and who is off them, for both kinds of session. A match is { round, game, court }.
+// What is on the courts, and who is off them, in any format. A match is { round, game, court }.
 // With whole rounds a game is in play until the next Confirm. In rolling play it is until its own "Finished".
 import { toMs } from '../../utils/instants.js';
 import { memoize } from '../../utils/memoize.js';
+import { formatOf } from './formats/index.js';
 import { activeIn, playerIdsOf } from './participants.js';
 import { hasResult, hasScore } from './results.js';
 import { countedRounds, courtOf, courtsIn, currentOf, playersIn } from './rounds.js';
@@ -17,8 +18,7 @@ function matchesWhere(session, isWanted) {
   return matches;
 }
 
-const isInPlay = (session, round, game) =>
-  session.rolling ? !game.finishedAt && session.status === 'active' : round.status === 'current';
+const isInPlay = (session, round, game) => formatOf(session).isInPlay(session, round, game);
 
 /** In court order. A game goes on when its court is removed, and then comes last. */
 export const gamesInPlay = memoize((session) => {
@@ -28,7 +28,7 @@ export const gamesInPlay = memoize((session) => {
 });
 
 /** The games in play that will go on through the next Confirm. */
-export const gamesHeldOver = (session) => (session.rolling ? gamesInPlay(session) : []);
+export const gamesHeldOver = (session) => (formatOf(session).courtByCourt ? gamesInPlay(session) : []);
 
 const finishedMs = ({ game }) => toMs(game.finishedAt ?? 0);
 

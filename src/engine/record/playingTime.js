@@ -1,5 +1,6 @@
 // Each player's evening, round by round, against their fair share.
 import { clamp, tenths } from '../../utils/numbers.js';
+import { formatOf } from './formats/index.js';
 import { countedRounds, playingIn } from './rounds.js';
 import { leadOf, tallyOf } from './tally.js';
 import { waitsIn } from './waits.js';
@@ -23,7 +24,7 @@ function shownShareOf(record) {
 export function playingTime(session, { now } = {}) {
   const recordOf = tallyOf(session);
   const waitsOf = waitsIn(session, now);
-  const rounds = session.rolling ? [] : countedRounds(session);
+  const rounds = formatOf(session).courtByCourt ? [] : countedRounds(session);
   const lineUps = rounds.map((round) => ({ playing: new Set(playingIn(round)), bench: new Set(round.sitOutIds) }));
 
   return session.participants.map((participant) => {

@@ -1,5 +1,6 @@
 // The one count of what happened. The queue, the counters and the statistics all read it.
 import { memoize } from '../../utils/memoize.js';
+import { formatOf } from './formats/index.js';
 import { countedRounds, playersIn } from './rounds.js';
 
 const NO_RECORD = Object.freeze({ games: 0, sitOuts: 0, share: 0, lastGame: 0 });
@@ -35,33 +36,11 @@ export function tally(rounds) {
   return (id) => records.get(id) ?? NO_RECORD;
 }
 
-/** A rolling round does not list those who were present, so the shares come from each participant's stays. */
-function sharesOfStays(participants, rounds) {
-  const spanOf = ({ afterRound, lastRound = Infinity }) =>
-    [afterRound, lastRound].map((n) => Math.min(n, rounds.length));
-  const comings = new Int16Array(rounds.length + 1);
-  for (const { stays = [] } of participants) {
-    for (const [afterRound, lastRound] of stays.map(spanOf)) {
-      comings[afterRound] += 1;
-      comings[lastRound] -= 1;
-    }
-  }
-  // The share of someone who was there for all of the first n rounds.
-  const shareUpTo = [0];
-  for (let i = 0, present = 0; i < rounds.length; i += 1) {
-    present += comings[i];
-    shareUpTo.push(shareUpTo[i] + (4 * rounds[i].games.length) / present);
-  }
-  const addStay = (sum, [afterRound, lastRound]) => sum + shareUpTo[lastRound] - shareUpTo[afterRound];
-  return participants.map(({ stays = [] }) => stays.map(spanOf).reduce(addStay, 0));
-}
-
-/** The tally of a session's counted rounds, whichever kind of session it is. */
+/** The tally of a session's counted rounds, in any format. */
 export const tallyOf = memoize((session) => {
   const rounds = countedRounds(session);
   const recordOf = tally(rounds);
-  if (!session.rolling) return recordOf;
-  const shares = sharesOfStays(session.participants, rounds);
+  const shares = formatOf(session).sharesOf(session.participants, rounds, recordOf);
   const records = new Map(
     session.participants.map(({ playerId }, i) => [playerId, { ...recordOf(playerId), share: shares[i] }]),
   );

@@ -2,6 +2,7 @@
 // Stored times are ISO strings, which sort as text, so only those that are needed are parsed.
 import { MINUTE_MS, toMs } from '../../utils/instants.js';
 import { memoize } from '../../utils/memoize.js';
+import { formatOf } from './formats/index.js';
 import { countedRounds, playersIn } from './rounds.js';
 
 const later = (time, other) => (other > time ? other : time);
@@ -57,7 +58,7 @@ function gapsIn(from, to, spells) {
  * Once a session has ended, waits stop at its last start or finish. Whole rounds have sit-outs instead, and give {}.
  */
 export function waitsIn(session, now) {
-  if (!session.rolling) return () => ({});
+  if (!formatOf(session).courtByCourt) return () => ({});
   const start = toMs(firstStart(session));
   const isLive = session.status === 'active' && countedRounds(session).length > 0;
   const end = Math.max(latestTime(session), isLive ? (now ?? 0) : 0);

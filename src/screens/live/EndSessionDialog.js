@@ -1,16 +1,16 @@
 import { useState } from 'react';
+import { wordsOf } from '../../club/formats';
 import { Dialog } from '../../components/layout/Dialog';
 import { withSession } from '../../components/session/withSession';
 import { Banner } from '../../components/ui/Banner';
 import { SwitchRow } from '../../components/ui/SwitchRow';
-import { canLeaveOut, currentOf, endSession, halfScored, standings } from '../../engine';
+import { canLeaveOut, endSession, halfScored, standings } from '../../engine';
 import { useSessionChange } from '../../hooks/session/useSession';
-import { formatTime } from '../../utils/dates';
 import { toIso } from '../../utils/instants';
 import { formatList } from '../../utils/words';
 
 function HalfScored({ session }) {
-  const when = (round) => (session.rolling ? `at ${formatTime(round.startedAt)}` : `in round ${round.index}`);
+  const { when } = wordsOf(session);
   const games = halfScored(session).map(({ round, court }) => `${court.name} ${when(round)}`);
   if (!session.scoring || !games.length) return null;
   return (
@@ -41,7 +41,7 @@ export const EndSessionDialog = withSession(function EndSession({ session, navig
       <HalfScored session={session} />
       {canLeaveOut(session) && (
         <SwitchRow
-          label={session.rolling ? 'Leave out the last Start' : `Leave out round ${currentOf(session).index}`}
+          label={`Leave out ${wordsOf(session).lastStart(session)}`}
           detail="It has no score, and no timer was started."
           value={leaveOutCurrent}
           onChange={setLeaveOutCurrent}

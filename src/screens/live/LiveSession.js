@@ -1,5 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useDeferredValue } from 'react';
+import { formatOf } from '../../engine';
 import { RollingPlay } from './RollingPlay';
 import { WholeRounds } from './WholeRounds';
 
@@ -7,5 +8,5 @@ import { WholeRounds } from './WholeRounds';
 export function LiveSession({ session }) {
   const late = useDeferredValue(session);
   const shown = useIsFocused() ? session : late;
-  return shown.rolling ? <RollingPlay session={shown} /> : <WholeRounds session={shown} />;
+  return formatOf(shown).courtByCourt ? <RollingPlay session={shown} /> : <WholeRounds session={shown} />;
 }

@@ -1,14 +1,15 @@
+import { wordsOf } from '../../club/formats';
 import { Page } from '../../components/layout/Page';
 import { Sheet } from '../../components/layout/Sheet';
 import { withSession } from '../../components/session/withSession';
 import { Button } from '../../components/ui/Button';
 import { useToast } from '../../context/ToastContext';
-import { courtOf, currentOf, finishedGames, undoConfirm, undoLosses } from '../../engine';
+import { currentOf, finishedGames, undoConfirm, undoLosses } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { useSharing } from '../../hooks/session/useSharing';
 import { useAsk } from '../../hooks/ui/useAsk';
-import { courtNames, formatList } from '../../utils/words';
+import { formatList } from '../../utils/words';
 
 const ENTRY = { justifyContent: 'flex-start', gap: 12 };
 const LOSSES = {
@@ -24,14 +25,12 @@ function Entry(props) {
 }
 
 /** Takes back the last Confirm or Start. It asks first only if something would be lost. */
-function UndoRound({ session, round, onDone }) {
+function UndoRound({ session, onDone }) {
   const lookups = useLookups();
   const change = useSessionChange();
   const toast = useToast();
   const ask = useAsk();
-  const what = session.rolling
-    ? `Start on ${courtNames(round.games.map((game) => courtOf(session, round, game).name))}`
-    : `round ${round.index}`;
+  const what = wordsOf(session).lastStart(session);
 
   function undo() {
     const losses = undoLosses(session, lookups).map((loss) => LOSSES[loss]);
@@ -66,7 +65,7 @@ export const MoreSheet = withSession(function More({ session, navigation }) {
           <Entry icon="scores" title="Earlier scores" onPress={opening('EarlierScoresSheet')} />
         )}
         <Entry icon="courts" title="Courts" onPress={opening('CourtsSheet')} />
-        {round && <UndoRound session={session} round={round} onDone={navigation.goBack} />}
+        {round && <UndoRound session={session} onDone={navigation.goBack} />}
       </Page>
     </Sheet>
   );

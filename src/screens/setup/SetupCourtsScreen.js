@@ -4,6 +4,7 @@ import { Screen } from '../../components/layout/Screen';
 import { CourtsPage } from '../../components/setup/CourtsPage';
 import { Button } from '../../components/ui/Button';
 import { Txt } from '../../components/ui/Txt';
+import { FORMATS } from '../../engine';
 import { clearSetupDraft, useSetupCourts, useSetupDraft } from '../../hooks/session/useSetupDraft';
 import { countOf, lineOf } from '../../utils/words';
 import { LastTimeCard } from './LastTimeCard';
@@ -22,7 +23,10 @@ export function SetupCourtsScreen({ navigation }) {
     if (!form.submit()) return;
     clearSetupDraft();
     // Set-up leaves the stack, so Back from the preview goes to the live screen. Rolling play has its line-ups there.
-    const routes = [navigation.getState().routes[0], ...(form.draft.rolling ? [] : [{ name: 'Preview' }])];
+    const routes = [
+      navigation.getState().routes[0],
+      ...(FORMATS[form.draft.format].courtByCourt ? [] : [{ name: 'Preview' }]),
+    ];
     navigation.reset({ index: routes.length - 1, routes });
   }
 

@@ -16,15 +16,14 @@ const ARRANGEMENTS = ['0123', '1023', '0132', '1032', '2301', '3201', '2310', '3
  * Each unit gains its `claim` to a game, its `place` among the turns, and the part of it that is `onCourt`: those who
  * were, and whoever has just come and is more due than one of them.
  */
-function queueAsShown(queue, old, { rolling }) {
+function queueAsShown(queue, old, { keepsCalled }) {
   const { swappedIds = [], restIds = [] } = old;
   const courtIdOf = new Map(old.games.flatMap((game) => playersIn(game).map((id) => [id, game.courtId])));
   const queued = new Set(presentIn(old).filter((id) => !restIds.includes(id)));
   const wasPlaying = (unit) => unit.ids.filter((id) => courtIdOf.has(id)).length / unit.ids.length;
-  // In rolling play the next court is minutes away, so nobody who has been called gives way to the queue.
   const isFixed = (unit) =>
     courtIdOf.get(unit.ids[0]) === courtIdOf.get(unit.ids.at(-1)) &&
-    (unit.ids.some((id) => swappedIds.includes(id)) || (rolling && wasPlaying(unit)));
+    (unit.ids.some((id) => swappedIds.includes(id)) || (keepsCalled && wasPlaying(unit)));
 
   const movable = queue.filter((unit) => wasPlaying(unit) && !isFixed(unit));
   const goesOn = (unit) =>
@@ -114,9 +113,9 @@ function inOldSeats(game, old) {
 
 /** The games of the `old` preview, mended for the queue and the courts as they now are. */
 export function mendedGames(plainQueue, courts, draw, old) {
-  const { session, ratingOf, random } = draw;
+  const { rules, ratingOf, random } = draw;
   const homes = homesIn(old, plainQueue, ratingOf);
-  const mends = smallestPlans(queueAsShown(plainQueue, old, session), courts, old, random).map((plan) => ({
+  const mends = smallestPlans(queueAsShown(plainQueue, old, rules), courts, old, random).map((plan) => ({
     ...plan,
     ...search(plan.queue, plan.courts, { ...draw, homes }, (unit) => !unit.onCourt),
   }));

@@ -3,7 +3,7 @@ import { bottlenecksOf, mostGames, qualifies } from '../queue/capacity.js';
 import { dueToRest, equalGroups } from '../queue/lookAhead.js';
 import { poolOf } from '../queue/pool.js';
 import { queueUp } from '../queue/queue.js';
-import { benchWaitsIn, turnsIn } from '../queue/turns.js';
+import { benchWaitsIn, turnsByBench } from '../queue/turns.js';
 import { headCount, idsOf } from '../queue/units.js';
 
 /**
@@ -12,7 +12,7 @@ import { headCount, idsOf } from '../queue/units.js';
  */
 export function longWaits(session, round, { ratingOf, explainedIds }) {
   const { units, courts } = poolOf(session, ratingOf);
-  const queue = queueUp(units, turnsIn(session));
+  const queue = queueUp(units, turnsByBench(session));
   const sitOutIds = new Set(round.sitOutIds);
   const isBenched = (unit) => sitOutIds.has(unit.ids[0]);
   const isSwapped = (unit) => unit.ids.some((id) => round.swappedIds?.includes(id));

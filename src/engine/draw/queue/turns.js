@@ -54,12 +54,16 @@ function turnInRollingPlay(session) {
   };
 }
 
-/** Returns a look-up from a player's id to their turn. */
-export const turnsIn = memoize((session) => {
-  const turnOf = (session.rolling ? turnInRollingPlay : turnInRounds)(session);
-  const turns = new Map(session.participants.map((one) => [one.playerId, turnOf(one)]));
-  return (id) => turns.get(id);
-});
+const turnsBy = (rule) =>
+  memoize((session) => {
+    const turnOf = rule(session);
+    const turns = new Map(session.participants.map((one) => [one.playerId, turnOf(one)]));
+    return (id) => turns.get(id);
+  });
+
+/** Each returns a look-up from a player's id to their turn. */
+export const turnsByBench = turnsBy(turnInRounds);
+export const turnsByShare = turnsBy(turnInRollingPlay);
 
 /** How many games a turn is owed. */
 export const gamesOwed = (turn) => turn[3];
@@ -67,9 +71,3 @@ export const gamesOwed = (turn) => turn[3];
 export const compareFirstSteps = (a, b) => a[0] - b[0] || a[1] - b[1];
 
 export const compareTurns = (a, b) => a[0] - b[0] || a[1] - b[1] || a[2] - b[2] || a[3] - b[3];
-
-/** Returns a comparison of two ids that puts whoever is most due to play first. */
-export function dueFirst(session) {
-  const turnOf = turnsIn(session);
-  return (a, b) => compareTurns(turnOf(b), turnOf(a));
-}

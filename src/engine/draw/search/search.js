@@ -2,7 +2,6 @@
 import { minRatingOf } from '../../record/courts.js';
 import { gameOf } from '../../record/rounds.js';
 import { mostGames, qualifies } from '../queue/capacity.js';
-import { withNearEquals } from '../queue/nearEquals.js';
 import { benchFirst, chooseBench, compareBenches, splitTies } from '../queue/queue.js';
 import { mix } from './mixing.js';
 
@@ -34,7 +33,7 @@ function withEmptyCourts(selection, courts) {
  */
 export function search(firstQueue, courts, draw, mayWait = () => true) {
   function attempt(queue, selection) {
-    const tied = draw.session.rolling ? withNearEquals(selection) : selection;
+    const tied = draw.rules.loosen(selection);
     const { games, cost } = mix(withEmptyCourts(tied, courts), draw);
     return { queue, selection, games, cost, clashes: clashesIn(games, queue, draw.apart) };
   }

@@ -1,7 +1,7 @@
 // A stored session.
 import * as v from 'valibot';
 import { COURTS } from '../../../config/limits.js';
-import { isCoherent } from '../../../engine/index.js';
+import { FORMATS, isCoherent, SWITCHES } from '../../../engine/index.js';
 import { flag, minutes, rating, score, team, text, texts, time, whole } from './fields.js';
 
 const court = v.looseObject({ id: text, name: text, minRating: v.nullable(rating), shared: flag });
@@ -64,8 +64,11 @@ const round = v.looseObject({
   ...requests,
 });
 
+const FLAGS = [SWITCHES, ...Object.values(FORMATS).map(({ fields }) => fields)].flatMap(Object.keys);
+
 export const sessionShape = v.pipe(
   v.looseObject({
+    ...Object.fromEntries(FLAGS.map((name) => [name, flag])),
     id: text,
     startedAt: time,
     endedAt: v.nullable(time),
@@ -81,10 +84,6 @@ export const sessionShape = v.pipe(
     ),
     groupIds: v.optional(texts),
     expectedIds: v.optional(texts),
-    similarLevels: flag,
-    mixedTeams: flag,
-    rolling: flag,
-    timed: flag,
     changedAt: v.optional(time),
     droppedPreview: v.optional(round),
     ...requests,

@@ -1,12 +1,11 @@
 // Draws games from nothing.
-import { minRatingOf } from '../record/courts.js';
-import { countedRounds, sameMatchups } from '../record/rounds.js';
-import { lookAhead } from './queue/lookAhead.js';
-import { chooseBench } from './queue/queue.js';
-import { idsOf, isPair } from './queue/units.js';
-import { search } from './search/search.js';
-import { nextInDesign } from './search/whist.js';
-import { SHUN } from './weights.js';
+import { minRatingOf } from '../../record/courts.js';
+import { countedRounds, sameMatchups } from '../../record/rounds.js';
+import { chooseBench } from '../queue/queue.js';
+import { idsOf, isPair } from '../queue/units.js';
+import { SHUN } from '../weights.js';
+import { search } from './search.js';
+import { nextInDesign } from './whist.js';
 
 function isEveryoneAlike(queue, courts, { session, apart = [] }) {
   const ids = idsOf(queue);
@@ -29,7 +28,7 @@ function designedGames(queue, allCourts, draw) {
 
 /** With `shown`, the games of an open preview, it looks for others, and gives the same ones if none are as good. */
 export function freshGames(plainQueue, courts, draw, shown) {
-  const queue = draw.session.rolling ? plainQueue : lookAhead(plainQueue, courts, draw.session);
+  const queue = draw.rules.planQueue(plainQueue, courts, draw.session);
   if (!shown) return designedGames(queue, courts, draw) ?? search(queue, courts, draw).games;
   for (const cost of SHUN) {
     const { games } = search(queue, courts, { ...draw, shunned: { games: shown, cost } });

@@ -1,17 +1,14 @@
 // What the organiser should know about a round, worked out from the session as it is now.
-import { accepts, minRatingOf } from '../../record/courts.js';
-import { freeCourts, waitingIds } from '../../record/matches.js';
-import { activeIn } from '../../record/participants.js';
-import { countedRounds, courtOf, courtsIn, playersIn, playingIn } from '../../record/rounds.js';
-import { mostGames } from '../queue/capacity.js';
-import { poolOf } from '../queue/pool.js';
-import { idsOf, isResting, unitsOf } from '../queue/units.js';
-import { tallyMeetings } from '../search/meetings.js';
-import { longWaits } from './longWaits.js';
-import { unequalTime } from './unequalTime.js';
-
-// These follow from the size of the bench, and rolling play has none.
-const BENCH_KINDS = ['pairNeverRests', 'pairsPlayMore', 'singlesSitMore'];
+import { accepts, minRatingOf } from '../record/courts.js';
+import { formatOf } from '../record/formats/index.js';
+import { freeCourts, waitingIds } from '../record/matches.js';
+import { activeIn } from '../record/participants.js';
+import { courtsIn } from '../record/rounds.js';
+import { drawRulesOf } from './formats/index.js';
+import { unequalTime } from './notices/unequalTime.js';
+import { mostGames } from './queue/capacity.js';
+import { poolOf } from './queue/pool.js';
+import { idsOf, isResting, unitsOf } from './queue/units.js';
 
 /**
  * The cause is 'tooFew' players at its minimum, too many of them 'linked' to partners below it or 'resting', or
@@ -44,17 +41,8 @@ function noticesInPlay(session, players) {
     }));
 }
 
-/** Line-ups are drawn as each court comes free, so four can stay together whom a redraw would mix with another game. */
-function sameFours(session, round) {
-  const { lastGame } = tallyMeetings(countedRounds(session), playingIn(round));
-  const courts = round.games.map((game) => courtOf(session, round, game));
-  const couldMix = (court) => courts.some((other) => other !== court && minRatingOf(other) === minRatingOf(court));
-  return round.games
-    .map((game, i) => ({ kind: 'sameFour', playerIds: playersIn(game), court: courts[i], remedy: null }))
-    .filter(({ court }, i) => new Set(lastGame.slice(4 * i, 4 * i + 4)).size === 1 && couldMix(court));
-}
-
 function previewNotices(session, round, players) {
+  const rules = drawRulesOf(session);
   const { units, courts } = poolOf(session, players.ratingOf);
   const empty = courts.filter(
     (court) => minRatingOf(court) && !round.games.some(({ courtId }) => courtId === court.id),
@@ -65,7 +53,7 @@ function previewNotices(session, round, players) {
   const restingIds = idsOf(players.everyone.filter((unit) => !players.willing.includes(unit)));
   const isOff = (id) => round.sitOutIds.includes(id) || restingIds.includes(id);
   const holdsNow = ({ kind, playerIds, court }) =>
-    !(session.rolling && BENCH_KINDS.includes(kind)) &&
+    !rules.unsaidKinds.includes(kind) &&
     (kind === 'neverPlay' || !restingIds.length || !empty.some(({ id }) => id === court?.id)) &&
     !(['neverRest', 'pairNeverRests'].includes(kind) && playerIds.some(isOff));
   const unequal = unequalTime(players.everyone, courtsIn(session, round)).filter(holdsNow);
@@ -74,9 +62,7 @@ function previewNotices(session, round, players) {
   return [
     ...empty.map((court) => ({ ...emptyCourt(court, players), remedy: remedyFor(court) })),
     ...unequal,
-    ...(session.rolling
-      ? sameFours(session, round)
-      : longWaits(session, round, { ratingOf: players.ratingOf, explainedIds })),
+    ...rules.noticesOf(session, round, { ratingOf: players.ratingOf, explainedIds }),
   ];
 }
 
@@ -87,7 +73,7 @@ function previewNotices(session, round, players) {
 export function roundNotices(session, round, { ratingOf }) {
   if (!round) return [];
   const isPreview = round.status === 'preview';
-  const { restIds } = isPreview || session.rolling ? session : round;
+  const restIds = isPreview ? session.restIds : formatOf(session).restIdsDuring(session, round);
   const everyone = unitsOf(activeIn(session), ratingOf);
   const players = { everyone, willing: everyone.filter((unit) => !isResting(unit, restIds)), ratingOf };
   return isPreview ? previewNotices(session, round, players) : noticesInPlay(session, players);

@@ -1,0 +1,9 @@
+// How each format draws.
+import { byFormat } from '../../record/formats/index.js';
+import { rolling } from './rolling.js';
+import { rounds } from './rounds.js';
+
+export const drawRulesOf = byFormat({ rounds, rolling });
+
+/** Returns a look-up from a player's id to their turn. */
+export const turnsIn = (session) => drawRulesOf(session).turnsIn(session);
