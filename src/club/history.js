@@ -1,8 +1,7 @@
 // Past sessions in brief. An entry is all that is needed of one until it is opened.
-import { countedRounds, sessionStats } from '../engine/index.js';
+import { countedRounds, digestOf, figuresIn, NUMBERS_A_GAME, recallDigests } from '../engine/index.js';
 import { memoize } from '../utils/memoize.js';
 
-export const FIGURES_EACH = 3;
 const LATEST_SHOWN = 5;
 const NEVER_PLAYED = { lastPlayed: null, sessions: 0, games: 0, wins: 0, losses: 0, latest: [] };
 
@@ -10,22 +9,24 @@ export const endedIn = (sessions) => sessions.filter(({ status }) => status === 
 
 export const newestFirst = (a, b) => (a.startedAt > b.startedAt ? -1 : Number(a.startedAt < b.startedAt));
 
-/** `playerIds` are those who were in a round, and `figures` holds the games, wins and losses of each in turn. */
+/** A session's digest, with what History lists of it. `formatOf` reads an entry as it does a session. */
 export const entryOf = memoize((session) => {
-  const rounds = countedRounds(session);
-  const attended = sessionStats(session).filter(({ gamesPlayed, sitOuts }) => gamesPlayed + sitOuts > 0);
+  const digest = digestOf(session);
   return {
     id: session.id,
-    startedAt: session.startedAt,
-    players: session.participants.length,
-    rounds: rounds.length,
-    games: rounds.reduce((sum, { games }) => sum + games.length, 0),
+    // Those who were in a round. A session that had none is known by those it was set up with.
+    players: digest.playerIds.length || session.participants.length,
+    rounds: countedRounds(session).length,
+    games: digest.results.length / NUMBERS_A_GAME,
     rolling: Boolean(session.rolling),
+    winnersUp: Boolean(session.winnersUp),
     groupIds: session.groupIds ?? [],
-    playerIds: attended.map(({ playerId }) => playerId),
-    figures: attended.flatMap(({ gamesPlayed, wins, losses }) => [gamesPlayed, wins, losses]),
+    ...digest,
   };
 });
+
+/** The `past` of a draw, from the store's `history`: null until that is ready, and then from all that could be read. */
+export const pastOf = memoize(({ ready, sessions }) => (ready ? recallDigests(sessions) : null));
 
 /** Of entries that are newest first, the latest that had a round, and that used this group if one is given. */
 export const latestPlayed = (entries, groupId) =>
@@ -35,9 +36,8 @@ export const latestPlayed = (entries, groupId) =>
 export const recordsOver = memoize((entries) => {
   const records = new Map();
   for (const entry of entries) {
-    entry.playerIds.forEach((id, place) => {
-      const at = place * FIGURES_EACH;
-      const played = { games: entry.figures[at], wins: entry.figures[at + 1], losses: entry.figures[at + 2] };
+    figuresIn(entry).forEach((played, place) => {
+      const id = entry.playerIds[place];
       let record = records.get(id);
       if (!record) records.set(id, (record = { ...NEVER_PLAYED, lastPlayed: entry.startedAt, latest: [] }));
       record.sessions += 1;

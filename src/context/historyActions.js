@@ -1,4 +1,6 @@
 // The club store's calls on past sessions. `historyProgress` is null until history is first asked for.
+import { afterPaint } from '../services/platform/afterPaint';
+
 export const historyActions = (set, get, commit) => ({
   /** Brings the older sessions into `history`. It does so once, unless asked `again` after it has finished. */
   async loadHistory({ again = false } = {}) {
@@ -8,6 +10,8 @@ export const historyActions = (set, get, commit) => ({
       if (get().storage === storage) set({ history: storage.history.list(get().club), historyProgress: progress });
     }
     show(0);
+    // The first screen comes before the archive. A club that has none is ready without the wait.
+    if (await storage.history.hasArchive().catch(() => false)) await new Promise(afterPaint);
     await storage.history.load((progress) => show(Math.min(progress, 0.99)));
     show(1);
   },

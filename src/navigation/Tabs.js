@@ -2,6 +2,7 @@ import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { useState } from 'react';
 import { activeSessionOf } from '../club/lookups';
 import { useClubStore } from '../context/ClubContext';
+import { useHistoryLoading } from '../hooks/club/useHistory';
 import { GroupsScreen } from '../screens/groups/GroupsScreen';
 import { HistoryScreen } from '../screens/history/HistoryScreen';
 import { SessionScreen } from '../screens/live/SessionScreen';
@@ -20,6 +21,7 @@ const firstTab = (club) => (activeSessionOf(club) || club.players.length >= 4 ? 
 export function Tabs() {
   const store = useClubStore();
   const [first] = useState(() => firstTab(store.getState().club));
+  useHistoryLoading();
   return (
     <Tab.Navigator
       initialRouteName={first}

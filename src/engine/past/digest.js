@@ -18,7 +18,8 @@ const MOST = { evenings: 200, ms: 2 * 365.25 * 86_400_000, games: 10_000 };
 export const digestOf = memoize((session) => {
   const rounds = countedRounds(session);
   const [recordOf, firstRecordOf] = [tallyOf(session), tallyOf(firstRoundOf(session, rounds))];
-  const playerIds = session.participants.map(({ playerId }) => playerId).filter((id) => recordOf(id).share > 0);
+  const wasInRound = (id) => recordOf(id).share + recordOf(id).games > 0;
+  const playerIds = session.participants.map(({ playerId }) => playerId).filter(wasInRound);
   const places = new Map(playerIds.map((id, place) => [id, place]));
   const leadsBy = (recordIn) => playerIds.map((id) => Math.round(LEAD_UNITS * leadOf(recordIn(id))) || 0);
   const results = rounds.flatMap(({ games }) =>
@@ -49,3 +50,21 @@ export function latestEvenings(digests) {
       (games += results.length / NUMBERS_A_GAME) <= MOST.games && Date.parse(startedAt) >= earliest,
   );
 }
+
+/** For each of a digest's players in turn: { games, scored, wins, losses, lead }. A game is `scored` with both scores. */
+export const figuresIn = memoize(({ leads, results }) => {
+  const figures = leads.map((lead) => ({ games: 0, scored: 0, wins: 0, losses: 0, lead: lead / LEAD_UNITS }));
+  for (let at = 0; at < results.length; at += NUMBERS_A_GAME) {
+    const isScored = results[at + 4] !== NO_SCORE && results[at + 5] !== NO_SCORE;
+    for (let seat = 0; seat < 4; seat += 1) {
+      const own = figures[results[at + seat]];
+      own.games += 1;
+      if (!isScored) continue;
+      const margin = (seat < 2 ? 1 : -1) * (results[at + 4] - results[at + 5]);
+      own.scored += 1;
+      if (margin > 0) own.wins += 1;
+      if (margin < 0) own.losses += 1;
+    }
+  }
+  return figures;
+});

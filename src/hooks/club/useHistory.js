@@ -3,22 +3,21 @@ import { latestPlayed, recordsOver } from '../../club/history';
 import { useClub, useClubState } from '../../context/ClubContext';
 import { NO_HISTORY } from '../../services/storage/history';
 
-/** Older sessions are read only once a screen has wanted them. */
-function useOlderSessions(wanted) {
+/** Reads past sessions once the first screen is up, and again for each new club that an erase or a restore brings. */
+export function useHistoryLoading() {
+  const storage = useClubState((state) => state.storage);
   const loadHistory = useClubState((state) => state.loadHistory);
-  const isDue = useClubState((state) => wanted && state.historyProgress === null);
   useEffect(() => {
-    if (isDue) loadHistory();
-  }, [isDue, loadHistory]);
+    loadHistory();
+  }, [storage, loadHistory]);
 }
 
 /**
  * { sessions, listed, ready, unreadable, failed }, with an entry for each past session, newest first.
  * All are there once it is `listed`, and have their groups and players once it is `ready`.
- * Unless `enabled`, it is empty, reads nothing and causes no render.
+ * Unless `enabled`, it is empty and causes no render.
  */
 export function useHistory({ enabled = true } = {}) {
-  useOlderSessions(enabled);
   return useClubState((state) => (enabled ? state.history : NO_HISTORY));
 }
 
@@ -54,6 +53,5 @@ export function usePastSession(id) {
 /** The latest past session that had a round, and that used this group if one is given. */
 export function useLastSession(groupId) {
   const id = useClubState((state) => latestPlayed(state.history.sessions, groupId)?.id);
-  useOlderSessions(!id);
   return usePastSession(id).session;
 }

@@ -14,7 +14,6 @@ import { ArchiveNotices } from './ArchiveNotices';
 import { occasionOf, sizeOf } from './wording';
 
 export function HistoryScreen({ navigation }) {
-  // This tab is drawn soon after the start, so a player's record does not have to wait for history either.
   const history = useHistory();
   const groups = useClub((club) => club.groups);
 

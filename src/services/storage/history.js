@@ -6,7 +6,7 @@ import { mapJob, runInSlices, stretch } from '../../utils/jobs.js';
 import { jsonOf } from '../../utils/json.js';
 import { succeeds } from '../../utils/promises.js';
 import { pack, readArchive, unpack } from './archive.js';
-import { indexPairs, openIndex } from './archiveIndex.js';
+import { indexPairs, openIndex, rowOf } from './archiveIndex.js';
 import { archiveShape, decode } from './format.js';
 import { archiveKey, isArchiveKey, keptKey, ownKeysIn, sessionIdOf } from './keys.js';
 import { writeValue } from './values.js';
@@ -17,7 +17,7 @@ export const RECENT_SESSIONS_SIZE = 64_000;
 /** `listed` once every session has an entry, and `ready` once every entry has its groups and players. */
 export const NO_HISTORY = { sessions: [], listed: false, ready: false, unreadable: 0, failed: false };
 
-const NOT_YET_READ = { games: 0, rolling: false, groupIds: [], playerIds: [], figures: [] };
+const NOT_YET_READ = { games: 0, rolling: false, groupIds: [], playerIds: [], leads: [], results: [] };
 
 /** The ended sessions that no longer fit among the recent ones, oldest first. */
 function overflowOf(sessions) {
@@ -30,7 +30,7 @@ function overflowOf(sessions) {
 /** The [key, text] pairs of a whole archive, from a { packed, entry } for each session. */
 export const archivePairs = (archive) => [
   ...archive.map(({ packed, entry }) => [archiveKey(entry.id), JSON.stringify(packed)]),
-  ...indexPairs(archive.map(({ entry }) => entry)),
+  ...indexPairs(archive.map(rowOf)),
 ];
 
 export class History {
@@ -68,6 +68,10 @@ export class History {
     return endedIn(sessions).length + (await this.keysBeyond(sessions)).length;
   }
 
+  async hasArchive() {
+    return (await this.archiveKeys()).length > 0;
+  }
+
   async get({ sessions }, id) {
     const inMemory = sessions.find((session) => session.id === id);
     return inMemory ?? unpack(decode(archiveShape, await this.store.getItem(archiveKey(id))));
@@ -98,9 +102,14 @@ export class History {
       const outlines = packed.map(({ summary }) => ({ ...NOT_YET_READ, ...summary }));
       this.found = { ...NO_HISTORY, sessions: [...indexed, ...outlines], listed: true };
 
-      const made = await entriesOf(packed, stretch(onProgress, 0.1, 1));
+      const made = await rowsOf(packed, stretch(onProgress, 0.1, 1));
       const lost = unreadable.length + packed.length - made.length;
-      this.found = { ...this.found, sessions: [...indexed, ...made].sort(newestFirst), ready: true, unreadable: lost };
+      this.found = {
+        ...this.found,
+        sessions: [...indexed, ...made.map(({ entry }) => entry)].sort(newestFirst),
+        ready: true,
+        unreadable: lost,
+      };
       await succeeds(this.inTurn(() => this.extendIndex(made)));
     } catch {
       this.found = { ...this.found, listed: true, ready: true, failed: true };
@@ -172,9 +181,10 @@ export class History {
     this.index.drop((id) => ids.has(id));
     await this.index.save();
     for (const session of sessions) {
-      await writeValue(this.store, archiveKey(session.id), JSON.stringify(pack(session)));
+      const packed = pack(session);
+      await writeValue(this.store, archiveKey(session.id), JSON.stringify(packed));
       this.archived.set(session.id, session);
-      this.index.add(entryOf(session));
+      this.index.add(rowOf({ packed, entry: entryOf(session) }));
     }
   }
 
@@ -197,23 +207,23 @@ export class History {
     this.index ??= await openIndex(this.store);
     const ids = new Set((await this.archiveKeys()).map(sessionIdOf));
     this.index.drop((id) => !ids.delete(id));
-    return { indexed: this.index.entries(), keys: [...ids].map(archiveKey) };
+    return { indexed: this.index.rows().map(({ entry }) => entry), keys: [...ids].map(archiveKey) };
   }
 
   extendIndex(entries) {
     // A session may have been corrected or deleted while these were being made.
-    const isCurrent = ({ id }) => !this.archived.has(id) && !this.deletedIds.has(id);
+    const isCurrent = ({ entry: { id } }) => !this.archived.has(id) && !this.deletedIds.has(id);
     entries.filter(isCurrent).forEach(this.index.add);
     return this.index.save();
   }
 }
 
 /** The entries of those packed sessions that can be opened. */
-async function entriesOf(archive, onProgress) {
+async function rowsOf(archive, onProgress) {
   const entries = [];
   function open(packed) {
     try {
-      entries.push(entryOf(unpack(packed)));
+      entries.push(rowOf({ packed, entry: entryOf(unpack(packed)) }));
     } catch {
       // It stays in the store as it is, and is counted as unreadable.
     }

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { endedIn, entryOf, latestPlayed, newestFirst, recordsOver } from '../../../src/club/history.js';
+import { endedIn, entryOf, latestPlayed, newestFirst, pastOf, recordsOver } from '../../../src/club/history.js';
 import * as engine from '../../../src/engine/index.js';
 import { archiveKey, indexKey, isArchiveKey } from '../../../src/services/storage/keys.js';
 import { makePlayers, pastSessions, playSession, storedClub } from '../../support/clubs.js';
@@ -32,7 +32,14 @@ describe('the index', () => {
     expect(store.keysRead.filter((key) => /index|archive/.test(key))).toEqual([]);
   });
 
-  test.each(['{', '{"ids":[],"entries":[{"id":7}]}'])('is built again if a page holds %s', async (text) => {
+  const page = JSON.parse(STORED[indexKey(0)]);
+  const pageWith = (fields) => JSON.stringify({ ...page, entries: page.entries.map((one) => ({ ...one, ...fields })) });
+  test.each([
+    ['is cut short', '{'],
+    ['is from before games were kept in it', pageWith({ results: undefined, figures: [] })],
+    ['has lost games', pageWith({ results: 'AAAA' })],
+    ['has games of nobody', pageWith({ places: [], leads: [], firstLeads: [] })],
+  ])('is built again if a page %s', async (_, text) => {
     const { sessions, store } = await listed({ ...STORED, [indexKey(0)]: text });
     expect(sessions).toEqual(entriesOf(past));
     expect((await listed(store.snapshot())).archiveReads).toBe(0);
@@ -66,6 +73,13 @@ test.each([
   const key = archiveKey(past[0].id);
   const { sessions, unreadable, store } = await listed({ ...storedClub({ ...CLUB, indexed: false }), [key]: text });
   expect([sessions.length, unreadable, store.values.get(key)]).toEqual([7, 1, text]);
+});
+
+test('a draw has no past until history is ready, and then that of the sessions that could be read', async () => {
+  const { club, history } = await opened({ ...storedClub({ ...CLUB, indexed: false }), [archiveKey(past[0].id)]: '{' });
+  expect(pastOf(history.list(club))).toBeNull();
+  await history.load();
+  expect(pastOf(history.list(club))).toEqual(engine.recall(past.slice(1)));
 });
 
 test('starting a session, or changing the running one, leaves the list the same object', async () => {
@@ -110,6 +124,7 @@ test('through any corrections, deletions, reopenings, endings and restarts, what
     expect(await listed(storage.store.snapshot())).toMatchObject({ sessions: entriesOf(expected), archiveReads: 0 });
     await storage.history.load();
     expect(storage.history.list(club).sessions).toEqual(entriesOf(expected));
+    expect(pastOf(storage.history.list(club))).toEqual(engine.recall(expected));
   });
   await fc.assert(property, { seed: 2027, numRuns: Number(process.env.RUNS ?? 30) });
 });
@@ -130,6 +145,7 @@ describe('across sessions', () => {
     expect(latest.map(({ played }) => played.wins - played.losses)).toEqual([0, 0, 0, -1, 1]);
     expect(recordOf(sitOutIds[0])).toMatchObject({ sessions: 6, games: 0 });
     expect(recordOf('too-late')).toMatchObject({ lastPlayed: null, sessions: 0, latest: [] });
+    expect(entryOf(ended(evening, evening.startedAt)).players).toBe(5);
   });
 
   test('the latest session, overall or of a group, is one that had a round', () => {
