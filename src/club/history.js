@@ -1,5 +1,5 @@
 // Past sessions in brief. An entry is all that is needed of one until it is opened.
-import { countedRounds, digestOf, figuresIn, NUMBERS_A_GAME, recallDigests } from '../engine/index.js';
+import { countedRounds, digestOf, figuresIn, formatOf, NUMBERS_A_GAME, recallDigests } from '../engine/index.js';
 import { memoize } from '../utils/memoize.js';
 
 const LATEST_SHOWN = 5;
@@ -18,9 +18,9 @@ export const entryOf = memoize((session) => {
     players: digest.playerIds.length || session.participants.length,
     rounds: countedRounds(session).length,
     games: digest.results.length / NUMBERS_A_GAME,
-    rolling: Boolean(session.rolling),
-    winnersUp: Boolean(session.winnersUp),
     groupIds: session.groupIds ?? [],
+    ...(session.groupNames && { groupNames: session.groupNames }),
+    ...formatOf(session).fields,
     ...digest,
   };
 });

@@ -3,7 +3,7 @@ import { entryOf } from '../../src/club/history.js';
 import { DEFAULT_SETTINGS } from '../../src/config/defaults.js';
 import * as engine from '../../src/engine/index.js';
 import { pack } from '../../src/services/storage/archive.js';
-import { archivePairs } from '../../src/services/storage/history.js';
+import { archivePairs } from '../../src/services/storage/indexedArchive.js';
 import { isIndexKey } from '../../src/services/storage/keys.js';
 import { randomFromSeed } from '../../src/utils/random.js';
 

@@ -10,8 +10,8 @@ import {
 } from '../../../src/config/limits.js';
 import * as engine from '../../../src/engine/index.js';
 import { indexPairs } from '../../../src/services/storage/archiveIndex.js';
+import { RECENT_SESSIONS_SIZE } from '../../../src/services/storage/archiving.js';
 import { openStorage } from '../../../src/services/storage/gateway.js';
-import { RECENT_SESSIONS_SIZE } from '../../../src/services/storage/history.js';
 import { PHONE_STORE_SIZE } from '../../../src/services/storage/measuring.js';
 import { makeCourts, makePlayers, pastSessions, playSession, storedClub } from '../../support/clubs.js';
 import { MemoryStore } from '../../support/memoryStore.js';

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { endedIn, entryOf, latestPlayed, newestFirst, pastOf, recordsOver } from '../../../src/club/history.js';
 import * as engine from '../../../src/engine/index.js';
+import { pack } from '../../../src/services/storage/archive.js';
 import { archiveKey, indexKey, isArchiveKey } from '../../../src/services/storage/keys.js';
 import { makePlayers, pastSessions, playSession, storedClub } from '../../support/clubs.js';
 import { opened, reopen } from '../../support/reopen.js';
@@ -43,6 +44,20 @@ describe('the index', () => {
     const { sessions, store } = await listed({ ...STORED, [indexKey(0)]: text });
     expect(sessions).toEqual(entriesOf(past));
     expect((await listed(store.snapshot())).archiveReads).toBe(0);
+  });
+
+  test('spares a replacement the sessions that are stored already, and their entries', async () => {
+    const { history } = await opened(STORED);
+    const changed = overturned(past[1]);
+    const items = [
+      { packed: pack(past[0]) },
+      { packed: pack(changed), entry: entryOf(changed) },
+      { packed: pack(past[7]) },
+    ];
+    const { pairs, keep } = await history.replacement(items);
+    expect(keep).toEqual([archiveKey(past[0].id)]);
+    const replaced = { ...storedClub({ players }), ...Object.fromEntries(pairs), [keep[0]]: STORED[keep[0]] };
+    expect(await listed(replaced)).toMatchObject({ sessions: entriesOf([past[0], changed, past[7]]), archiveReads: 1 });
   });
 
   test('is done without on a store that takes no writes', async () => {

@@ -6,13 +6,13 @@ const summary = { id: text, startedAt: time, players: whole, rounds: whole };
 
 export const archiveShape = v.object({ version: v.literal(FORMAT_VERSION), summary: v.object(summary), data: text });
 
+// Loose, since an entry also has its format's fields.
 const indexEntry = v.pipe(
-  v.object({
+  v.looseObject({
     ...summary,
     games: whole,
-    rolling: v.boolean(),
-    winnersUp: v.boolean(),
     groupIds: texts,
+    groupNames: v.optional(v.record(text, text)),
     places: counts,
     leads: counts,
     firstLeads: counts,
