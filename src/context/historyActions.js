@@ -18,7 +18,11 @@ export const historyActions = (set, get, commit) => ({
 
   readSession: (id) => get().storage.history.get(get().club, id),
 
-  putSession: (session) => commit(get().storage.history.put(get().club, session)),
+  /** Brings a past session among the club's, where a command can change it. The next save puts it back. */
+  holdSession(session) {
+    const { club, storage } = get();
+    if (!club.sessions.some(({ id }) => id === session.id)) set({ club: storage.history.put(club, session) });
+  },
 
-  deleteSessions: (ids) => commit(get().storage.history.remove(get().club, ids)),
+  deleteSessions: (ids) => commit(get().storage.history.remove(get().club, ids), { deletedIds: ids }),
 });

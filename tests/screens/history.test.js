@@ -2,7 +2,7 @@ import * as engine from '../../src/engine';
 import { isArchiveKey } from '../../src/services/storage/keys';
 import { makePlayers, pastSessions, playSession } from '../support/clubs';
 import { reopen } from '../support/reopen';
-import { launch, nextRound, playing, restart, screen, sees, store, stored, tab, tap, type } from './phone';
+import { launch, nextRound, playing, restart, screen, sees, store, stored, tab, tap, type, wait } from './phone';
 
 const HOUR_MS = 3_600_000;
 const players = makePlayers(9);
@@ -49,7 +49,7 @@ test('only the latest session reopens, from the archive too, and plays on withou
   expect(reopenButton()).toBeNull();
 });
 
-test('a score in an archived session is corrected for good', async () => {
+test('a score in an archived session is corrected for good, and a slip can be undone after leaving it', async () => {
   const [session] = pastSessions(players, 1, { size: 4, courts: 1, rounds: 1 });
   await launch({ players, archived: [session] });
   await tab('History');
@@ -61,6 +61,13 @@ test('a score in an archived session is corrected for good', async () => {
   sees('A score is a whole number from 0 to 99.');
   expect((await reopen(store)).history[0].rounds[0].games[0].scoreB).toBe(15);
   expect(stored('sessions')).toEqual([]);
+
+  await type(/^Score for/, '');
+  await wait(60_000);
+  await tap('Back');
+  sees(/ is now \d+–blank$/);
+  await tap('Undo');
+  expect((await reopen(store)).history[0].rounds).toMatchObject(session.rounds);
 });
 
 test('a session left for over twelve hours offers to end as of its last change, and to start a new one', async () => {

@@ -19,6 +19,7 @@ export function PastSessionScreen({ navigation, route: { params } }) {
   const action = (
     <DeleteButton
       small
+      variant="bare"
       subject="this session"
       consequence="Its rounds, scores and statistics are deleted for good."
       onConfirm={remove}

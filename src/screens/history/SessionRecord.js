@@ -1,4 +1,5 @@
 import { useState } from 'react';
+import { wordsOf } from '../../club/formats';
 import { entryOf } from '../../club/history';
 import { HeaderCard } from '../../components/layout/HeaderCard';
 import { Page } from '../../components/layout/Page';
@@ -10,28 +11,29 @@ import { Button } from '../../components/ui/Button';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Choice } from '../../components/ui/Pills';
 import { useClub } from '../../context/ClubContext';
-import { useScoreCorrection } from '../../hooks/data/useScoreCorrection';
+import { formatOf } from '../../engine';
 import { formatDay } from '../../utils/dates';
 import { ReopenButton } from './ReopenButton';
+import { useCorrections } from './useCorrections';
 import { occasionOf } from './wording';
 
 const VIEWS = { Rounds: RoundList, Stats: StatsTable, Standings, 'Playing time': PlayingTimeGrid };
 
-const viewsOf = ({ scoring, rolling }) =>
+const viewsOf = (session) =>
   Object.keys(VIEWS)
-    .filter((name) => scoring || name !== 'Standings')
-    .map((name) => [name, name === 'Rounds' && rolling ? 'Games' : name]);
+    .filter((name) => session.scoring || name !== 'Standings')
+    .map((name) => [name, name === 'Rounds' && formatOf(session).courtByCourt ? 'Games' : name]);
 
 function SessionCard({ session }) {
   const groups = useClub((club) => club.groups);
   const entry = entryOf(session);
-  const figures = [['Players', entry.players], !entry.rolling && ['Rounds', entry.rounds], ['Games', entry.games]];
+  const rounds = formatOf(entry).courtByCourt ? [] : [['Rounds', entry.rounds]];
   return (
     <HeaderCard
       eyebrow={occasionOf(entry, groups)}
       title={formatDay(entry.startedAt)}
       level={2}
-      figures={figures.filter(Boolean)}
+      figures={[['Players', entry.players], ...rounds, ['Games', entry.games]]}
       action={<ReopenButton session={session} />}
     />
   );
@@ -41,16 +43,16 @@ export function SessionRecord({ session, firstView }) {
   const [view, setView] = useState(firstView in VIEWS ? firstView : 'Rounds');
   // Scores are only shown until asked for, so that scrolling through an old evening changes none.
   const [correcting, setCorrecting] = useState(false);
-  const correct = useScoreCorrection(session);
+  const correct = useCorrections(session);
   if (!session.rounds.length) {
-    const turn = session.rolling ? 'game' : 'round';
+    const { unit } = wordsOf(session);
     return (
       <Page>
         <SessionCard session={session} />
         <EmptyState
           icon="stats"
-          title={`No ${turn}s were played`}
-          text={`This session ended before its first ${turn}.`}
+          title={`No ${unit}s were played`}
+          text={`This session ended before its first ${unit}.`}
         />
       </Page>
     );
