@@ -18,5 +18,5 @@ export { findByName, fold, initialsOf, nameKey, tidyLine } from './names.js';
 export { importSteps, planImport } from './planImport.js';
 export { pasteSteps, planPaste } from './planPaste.js';
 export { applyRows, effectOf, soleSuggestions, suggestionsFor } from './planRows.js';
-export { prepareSearch, searchPlayers, sortByName, sortByRating } from './search.js';
+export { mayBeName, prepareSearch, searchPlayers, sortByName, sortByRating } from './search.js';
 export { namesToOffer } from './suggestions.js';

@@ -3,13 +3,15 @@ import { memoize } from '../utils/memoize.js';
 // Control characters, soft hyphens, zero-width spaces and direction marks, which chat apps and contact lists slip in.
 // The zero-width joiner and non-joiner stay: emoji and Persian need them.
 // A terminal's colour code goes whole.
-const INVISIBLE = /\x1b\[[\d;]*m|[\0-\x08\x0e-\x1f\x7f\u00ad\u061c\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]/g;
+const INVISIBLE =
+  /\x1b\[[\d;]*m|[\0-\x08\x0e-\x1f\x7f-\x9f\u00ad\u061c\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]/g;
 const UNTIDY = /[^ -~]|^ | $| {2}/;
 
 /** Most text is plain ASCII, and can skip normalising, which is slow on a phone. */
 export const isAscii = (text) => !/[^ -~]/.test(text);
 
-export const withoutInvisibles = (text) => text.replace(INVISIBLE, '');
+/** U+0085 is a line break that `\s` does not know, so it parts words. */
+export const withoutInvisibles = (text) => text.replace(/\x85/g, ' ').replace(INVISIBLE, '');
 
 /** One line of text as it is stored: single spaces, nothing invisible, one Unicode form. */
 export function tidyLine(text) {

@@ -12,6 +12,8 @@ const MAX_NATIONAL_DIGITS = 13;
 const NUMBER = /(?:\+ ?)?(?:(?:\d{1,4}[ .-]?)?\(\d{1,5}\)[ .-]*|(?:\d ?){1,6}\/ ?)?\d[\d .-]*/g;
 const HOURS = /^\d\d?(\.\d\d)?-\d\d?(\.\d\d)?$/;
 const CLOCK_TIME = /\b\d\d?(:\d\d|(\.\d\d)? ?[ap]m\b)/gi;
+const MOBILE = /\b(m|c|mob|mobile?|cell|cellphone|text|sms|whatsapp|handy|portable)\b/i;
+const LANDLINE = /\b(h|w|home|house|landline|work|office|fax)\b/i;
 // No country code starts another, so its first digits give its length.
 const COUNTRY_CODE = /^(\+|00)([17]|2[07]|3[0-469]|4[013-9]|5[1-8]|6[0-6]|8[1246]|9[0-58]|\d{0,3})/;
 // What a spreadsheet leaves of a number that it took for a quantity or a sum: 4.47701E+11, -1798.
@@ -51,20 +53,29 @@ function firstOfRun(run) {
   return starts.reduce((best, start) => (best.length >= MIN_PHONE_DIGITS && miss(best) < miss(start) ? best : start));
 }
 
-/** The first number in the text, as a dialler wants it, or null. */
-function firstNumber(phone) {
-  const text = plainFigures(phone.slice(0, MAX_PHONE_LENGTH));
-  if (DESTROYED.test(text)) return null;
-  const runs = text
-    .replace(/\((\+\d+)\)/, '$1')
-    .replace(CLOCK_TIME, ';')
-    .match(NUMBER);
-  const numbers = (runs ?? []).map(firstOfRun);
-  const firstWith = (least) => numbers.find((number) => digitsOf(number).length >= least);
-  return firstWith(MIN_PHONE_DIGITS) ?? firstWith(MIN_SHORT_CODE_DIGITS) ?? null;
+/** Higher for a number that is more likely to take a text. */
+const reachOf = (label) => MOBILE.test(label) - LANDLINE.test(label);
+
+/** The number in the text as a dialler wants it, or null. Of several it is the mobile, or else the first. */
+function bestNumber(phone) {
+  const figures = plainFigures(phone.slice(0, MAX_PHONE_LENGTH));
+  if (DESTROYED.test(figures)) return null;
+  const text = figures.replace(/\((\+\d+)\)/, '$1').replace(CLOCK_TIME, ';');
+  const between = text.split(NUMBER);
+  // Labels stand either all before their numbers or all after them.
+  const labelsLead = /\p{L}/u.test(between[0]) || /^\W*[,;/]\s*\p{L}/u.test(between[1] ?? '');
+  const labels = labelsLead ? between : between.slice(1);
+  // A few digits among words are an extension or a door number.
+  const least = /\p{L}/u.test(text) ? MIN_PHONE_DIGITS : MIN_SHORT_CODE_DIGITS;
+  const isFull = (number) => digitsOf(number).length >= MIN_PHONE_DIGITS;
+  const [best] = (text.match(NUMBER) ?? [])
+    .map((run, place) => ({ number: firstOfRun(run), reach: reachOf(labels[place]), place }))
+    .filter(({ number }) => digitsOf(number).length >= least)
+    .sort((a, b) => isFull(b.number) - isFull(a.number) || b.reach - a.reach || a.place - b.place);
+  return best?.number ?? null;
 }
 
-export const numberOf = memoize(({ phone }) => phone && firstNumber(phone));
+export const numberOf = memoize(({ phone }) => phone && bestNumber(phone));
 
 export const isSameNumber = (a, b) =>
   Boolean(numberOf(a) && numberOf(b)) && nationalPart(numberOf(a)) === nationalPart(numberOf(b));
@@ -76,7 +87,7 @@ export function isMangled(phone, stored) {
   if (DESTROYED.test(phone)) return true;
   if (!stored || phone === stored) return false;
   const [, quantity] = phone.match(/^([1-9]\d*|[1-9]\d{0,2}(?:[,.']\d{3}){2,})(?:[.,]00?)?$/) ?? [];
-  const known = quantity && firstNumber(stored);
+  const known = quantity && bestNumber(stored);
   if (!known) return false;
   const [digits, whole] = [digitsOf(quantity), digitsOf(known).replace(/^0+/, '')];
   const lostItsStart = /^[0+]/.test(known) && (digits.length === whole.length || digits === nationalPart(known));

@@ -5,8 +5,9 @@ import { compact, digitsOf, isInternational, nationalPart, numberOf, plainFigure
 
 const MAX_QUERY_LENGTH = 300;
 
-const searchable = memoize(({ name, email, phone }) => ({
-  text: [name, email ?? '', phone ?? ''].map(fold).join('\n'),
+const searchable = memoize(({ name, aliases = [], email, phone }) => ({
+  names: [name, ...aliases].map(fold),
+  text: [name, ...aliases, email ?? '', phone ?? ''].map(fold).join('\n'),
   digits: digitsOf(plainFigures(phone ?? '')),
 }));
 
@@ -19,6 +20,20 @@ function startsOtherForm(player, typed) {
   return nationalPart(number).startsWith(start) || nationalPart(number) === nationalPart(`+${typed}`);
 }
 
+/** Whether each typed word starts a word of its own in the name, as "jack k" does in Jack King but not in Jack Hill. */
+function startsWordsOf(name, typed) {
+  const words = name.split(/[ -]/);
+  return typed.every((start) => {
+    const place = words.findIndex((word) => word.startsWith(start));
+    return place >= 0 && words.splice(place, 1);
+  });
+}
+
+function bestFirst(matches, typed) {
+  const best = new Set(matches.filter((player) => searchable(player).names.some((name) => startsWordsOf(name, typed))));
+  return [...best, ...matches.filter((player) => !best.has(player))];
+}
+
 // Numbers are padded so that "Guest 2" comes before "Guest 10".
 const sortKey = memoize(({ name }) => fold(name).replace(/\d+/g, (number) => number.padStart(8, '0')));
 
@@ -26,7 +41,7 @@ const sortKey = memoize(({ name }) => fold(name).replace(/\d+/g, (number) => num
 export const prepareSearch = (players) => players.forEach(searchable);
 
 /**
- * Those whose name, e-mail or phone has every word of the query.
+ * Those whose name, remembered names, e-mail or phone have every word of the query, the likeliest first.
  * A phone number is found however it is punctuated, with or without its country code.
  */
 export function searchPlayers(players, query) {
@@ -35,7 +50,8 @@ export function searchPlayers(players, query) {
   if (!words.length) return players;
   const figures = plainFigures(folded);
   const digits = /^[\d\s()+./-]+$/.test(figures) && digitsOf(figures);
-  if (!digits) return players.filter((player) => words.every((word) => searchable(player).text.includes(word)));
+  const hasEveryWord = (player) => words.every((word) => searchable(player).text.includes(word));
+  if (!digits) return bestFirst(players.filter(hasEveryWord), words);
 
   const [phrase, typed] = [words.join(' '), compact(figures)];
   // Every form of a number ends alike, which rules out most players cheaply.
@@ -46,6 +62,9 @@ export function searchPlayers(players, query) {
     return known.digits.includes(ending) && startsOtherForm(player, typed);
   });
 }
+
+/** Whether a search could be for a name, and not for a phone number or an address. */
+export const mayBeName = (query) => !/^[\d\s()+./-]*$|\S@/.test(plainFigures(query));
 
 /** For players or groups. The same list gives the same array, so every screen shares one sort. */
 export const sortByName = memoize((list) =>

@@ -1,5 +1,6 @@
 import {
   initialsOf,
+  mayBeName,
   readPlayerForm,
   searchPlayers,
   sortByName,
@@ -24,7 +25,7 @@ test('players sort as people sort them, or by effective rating', () => {
 });
 
 test.each([
-  ['JA', ['zoe Adams', 'Eve Jansen']],
+  ['JA', ['Eve Jansen', 'zoe Adams']],
   ['ostby emile', ['Émile Østby']],
   ['Zoë', ['zoe Adams']],
   ['5550101', ['Émile Østby']],
@@ -32,6 +33,20 @@ test.each([
   ['guest 2', ['Guest 2']],
   ['.*', []],
 ])('searching for %s', (query, expected) => expect(names(searchPlayers(ROSTER, query))).toEqual(expected));
+
+test('names that the typed words start come first, and a remembered name is found', () => {
+  const players = [makePlayer('Jack Hill'), makePlayer('Jack King'), makePlayer('Rob Lane', { aliases: ['Smithy'] })];
+  expect(names(searchPlayers(players, 'jack k'))).toEqual(['Jack King', 'Jack Hill']);
+  expect(names(searchPlayers(players, 'smith'))).toEqual(['Rob Lane']);
+});
+
+test('a number or an address is not offered as a name', () => {
+  expect(['07700 999', '+44 (0)77', 'bo@ex', 'Guest 2', '王伟'].filter(mayBeName)).toEqual(['Guest 2', '王伟']);
+});
+
+test('no control character is stored', () => {
+  expect(readPlayerForm({ name: 'Ada\x85Qu\x9bill' }, []).player.name).toBe('Ada Quill');
+});
 
 test('the form needs only a name, takes a decimal comma, and asks a namesake for an initial', () => {
   expect(readPlayerForm({ name: ' Sam  R ', rating: '3,5' }, ROSTER)).toMatchObject({
