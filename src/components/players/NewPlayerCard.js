@@ -15,12 +15,32 @@ const addToRoster = (club, { id, texts }, now) => savePlayer(club, id, texts, to
 
 /**
  * Adds a stranger by name alone, with `command(club, { id, texts }, now)`; `said(club, id)` reports it. The button
- * comes first, to stay above the keyboard, and stands alone if `compact`.
+ * comes first, to stay above the keyboard, and stands alone if `compact`. The card comes and goes as the name is typed,
+ * so it hands its other `details` to the list to keep.
  */
-export function NewPlayerCard({ name, compact, asksGender, command = addToRoster, said, onCreated, ref }) {
+export function NewPlayerCard({
+  name,
+  details,
+  onDetails,
+  compact,
+  asksGender,
+  command = addToRoster,
+  said,
+  onCreated,
+  ref,
+}) {
   const [id] = useState(newId);
-  const form = useForm({ name, rating: '', gender: '' }, (club, texts) => command(club, { id, texts }, Date.now()));
-  const submit = useLatest(() => form.submit({ said: said && ((club) => said(club, id)) }) && onCreated(id));
+  const form = useForm({ rating: '', gender: '', ...details, name }, (club, texts) =>
+    command(club, { id, texts }, Date.now()),
+  );
+  const { rating, gender } = form.draft;
+  function change(changes) {
+    form.set(changes);
+    onDetails?.({ rating, gender, ...changes });
+  }
+  const submit = useLatest(
+    () => form.submit({ said: said && ((club) => said(club, id)) }) && onCreated(id, form.draft),
+  );
   const add = {
     submits: true,
     icon: 'addPlayer',
@@ -29,18 +49,22 @@ export function NewPlayerCard({ name, compact, asksGender, command = addToRoster
   };
   useImperativeHandle(ref, () => ({ add: submit }), [submit]);
 
-  if (compact && !form.dirty && !form.errors.name) return <Button small variant="ghost" {...add} />;
+  if (compact && !rating && !gender && !form.errors.name) return <Button small variant="ghost" {...add} />;
   return (
     <Card>
       <Button {...add} />
       {form.errors.name && <Banner tone="danger" role="alert" text={form.errors.name} />}
-      <RatingField label="Rating (optional)" {...form.field('rating')} />
+      <RatingField
+        label="Rating (optional)"
+        {...form.field('rating')}
+        onChangeText={(text) => change({ rating: text })}
+      />
       {asksGender && (
         <Choice
           label="Gender (optional)"
           options={Object.entries(GENDER_LABELS)}
-          value={form.draft.gender}
-          onChange={(gender) => form.set({ gender })}
+          value={gender}
+          onChange={(choice) => change({ gender: choice })}
         />
       )}
     </Card>

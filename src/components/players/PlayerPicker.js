@@ -7,9 +7,10 @@ import { NewPlayerCard } from './NewPlayerCard';
 import { PlayerSearchList } from './PlayerSearchList';
 import { RatingBadge } from './RatingBadge';
 
-const PickRow = memo(function PickRow({ player, checked, onToggle }) {
+const PickRow = memo(function PickRow({ player, detail, checked, onToggle }) {
+  const label = detail ? `${player.name}, ${detail}` : player.name;
   return (
-    <ListCard title={player.name} label={player.name} checked={checked} onPress={() => onToggle(player.id)}>
+    <ListCard title={player.name} detail={detail} label={label} checked={checked} onPress={() => onToggle(player.id)}>
       <RatingBadge rating={player.rating} />
     </ListCard>
   );
@@ -19,23 +20,29 @@ const typeOf = (item) => (item.name ? 'player' : 'other');
 
 /**
  * Ticks players on the roster, and adds one who is not on it yet, ticked.
- * `arrange` may put other items among the players, and `renderOther` draws those.
+ * `arrange` may put other items among the players, and `renderOther` draws those. `detailOf(id)` goes under a name.
+ * A form that saves later gives its own `roster`, and checks and keeps a new player by `newPlayer`: { command, onCreated }.
  */
-export function PlayerPicker({ selected, onToggle, renderOther, ...props }) {
-  const players = sortByName(usePlayers());
+export function PlayerPicker({ roster, selected, onToggle, detailOf, newPlayer, renderOther, ...props }) {
+  const stored = usePlayers();
+  const players = sortByName(roster ?? stored);
   const renderItem = ({ item }) =>
     typeOf(item) === 'player' ? (
-      <PickRow player={item} checked={selected.has(item.id)} onToggle={onToggle} />
+      <PickRow player={item} detail={detailOf?.(item.id)} checked={selected.has(item.id)} onToggle={onToggle} />
     ) : (
       renderOther(item)
     );
-  const renderNewName = ({ name, compact, clear, ref }) => (
+  const renderNewName = ({ name, details, onDetails, compact, clear, ref }) => (
     <NewPlayerCard
       ref={ref}
       name={name}
+      details={details}
+      onDetails={onDetails}
       compact={compact}
-      onCreated={(id) => {
+      command={newPlayer?.command}
+      onCreated={(id, texts) => {
         clear();
+        newPlayer?.onCreated({ id, texts });
         onToggle(id);
       }}
     />

@@ -10,13 +10,14 @@ import { Row, Stack } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
 import { useToast } from '../../context/ToastContext';
 import { useGroups } from '../../hooks/club/useLookups';
+import { useDraftedPlayers } from '../../hooks/roster/useDraftedPlayers';
 import { useRosterActions } from '../../hooks/roster/useRosterActions';
 import { useAsk } from '../../hooks/ui/useAsk';
 import { useDiscardGuard } from '../../hooks/ui/useDiscardGuard';
 import { useForm } from '../../hooks/ui/useForm';
 import { useLatest } from '../../hooks/ui/useLatest';
 import { newId } from '../../services/platform/ids';
-import { toggled } from '../../utils/collections';
+import { toggled, without } from '../../utils/collections';
 
 // Between the title and the footer: the name, the search box and three rows.
 const ROOMY_HEIGHT = 360;
@@ -37,7 +38,9 @@ export function GroupEditScreen({ navigation, route: { params } }) {
   const ask = useAsk();
   const group = groups.find(({ id }) => id === params.groupId);
   const start = group ?? { name: '', playerIds: params.playerIds ?? [] };
-  const save = (club, draft) => saveGroup(club, { ...draft, id: group?.id ?? newId() });
+  const drafted = useDraftedPlayers();
+  const save = (club, draft) =>
+    saveGroup(drafted.saveAmong(club, draft.playerIds), { ...draft, id: group?.id ?? newId() });
   const form = useForm({ name: start.name, playerIds: new Set(start.playerIds) }, save);
   const leave = useDiscardGuard(form.dirty);
   const selected = form.draft.playerIds;
@@ -69,7 +72,7 @@ export function GroupEditScreen({ navigation, route: { params } }) {
   // With the keyboard up, the matches need the name's room, unless the name must be put right.
   const renderName = ({ query }) =>
     (!cramped || !query || refused) && <Field label="Group name" autoCapitalize="words" {...form.field('name')} />;
-  const contact = () => navigation.navigate('ContactSheet', { playerIds: [...selected] });
+  const contact = () => navigation.navigate('ContactSheet', { playerIds: without([...selected], drafted.ids) });
   const renderActions = ({ query }) =>
     group &&
     !query && (
@@ -97,6 +100,8 @@ export function GroupEditScreen({ navigation, route: { params } }) {
     <Screen title={group ? 'Edit group' : 'New group'} onBack={navigation.goBack} action={cancel} footer={footer}>
       <Stack fill gap="none" onLayout={({ nativeEvent }) => setCramped(nativeEvent.layout.height < ROOMY_HEIGHT)}>
         <PlayerPicker
+          roster={drafted.roster}
+          newPlayer={drafted.newPlayer}
           selected={selected}
           onToggle={toggle}
           onStranger={setStranger}
