@@ -12,12 +12,14 @@ const runningTimers = (session) =>
   });
 
 /**
- * The alarms of the games in play, past ones too, earliest first. Each is { at, courts, ends, all }: when it rings
- * in ms, the courts' names in their own order, when each of those reaches zero, and whether that is every game.
+ * The alarms of the games in play, past ones too until they are answered, earliest first.
+ * Each is { at, courts, ends, all }: when it rings in ms, the courts' names in their own order, when each of those
+ * reaches zero, and whether that is every game.
  */
 export function alarmsOf(session) {
   const alarms = [];
   let timers = session?.status === 'active' ? runningTimers(session) : [];
+  timers = timers.filter(({ end }) => !session.answeredEnds?.includes(end));
   while (timers.length) {
     const at = Math.min(...timers.map(({ end }) => end));
     const together = timers.filter(({ end }) => end - at <= TOGETHER_MS);
@@ -30,4 +32,10 @@ export function alarmsOf(session) {
     timers = timers.filter((timer) => !together.includes(timer));
   }
   return alarms;
+}
+
+/** "OK" to the alarms that are due. A timer is known by its end, so one that is reset or lengthened rings again. */
+export function answerAlarms(session, { now }) {
+  const due = alarmsOf({ ...session, answeredEnds: [] }).filter(({ at }) => at <= now);
+  return { ...session, answeredEnds: due.flatMap(({ ends }) => ends) };
 }

@@ -1,7 +1,7 @@
 import { createContext, useContext, useState } from 'react';
 import { createStore, useStore } from 'zustand';
 
-const SHOWN_MS = 4500;
+const SHOWN_MS = { plain: 4500, withAction: 10_000 };
 
 const ToastContext = createContext(null);
 
@@ -21,7 +21,7 @@ function createToastStore() {
       dismiss,
       show(message, { tone = 'info', action } = {}) {
         clearTimeout(timeout);
-        timeout = setTimeout(dismiss, SHOWN_MS);
+        timeout = setTimeout(dismiss, action ? SHOWN_MS.withAction : SHOWN_MS.plain);
         set({ toast: { message, tone, action: action && dismissing(action) } });
       },
       withdraw: (message) => set(({ toast }) => ({ toast: toast?.message === message ? null : toast })),

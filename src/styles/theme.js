@@ -2,6 +2,8 @@ import { PALETTES } from './palette';
 import { fontSize, textWidth } from './textScale';
 
 export const TABLET_WIDTH = 700;
+// A phone on its side is as wide as a tablet, but its shorter side is under this.
+export const TABLET_SHORT_SIDE = 600;
 export const TOUCH = 44;
 export const SPACE = { xs: 4, dense: 6, sm: 8, md: 12, lg: 16, xl: 24 };
 export const RADIUS = { control: 10, tile: 12, card: 16, dialog: 20, pill: 999 };

@@ -6,18 +6,19 @@ import { Icon } from './Icon';
 import { Row, Stack } from './Stack';
 import { Txt } from './Txt';
 
-/** A notice in the page. `action` is { title, onPress }. */
-export function Banner({ tone = 'info', text, action, ...props }) {
+/** A notice in the page. `action` is { title, onPress }, and children are any other answers. */
+export function Banner({ tone = 'info', text, large, action, children, ...props }) {
   const { colors } = useTheme();
   return (
     <Stack gap="sm" style={[styles.banner, { backgroundColor: colors[`${tone}Fill`] }]} {...props}>
       <Row>
         <Icon name={tone} tone={tone} />
-        <Txt kind="smallLabel" tone={tone}>
+        <Txt kind={large ? 'heading' : 'smallLabel'} tone={tone}>
           {text}
         </Txt>
       </Row>
       {action ? <Button small variant="ghost" {...action} /> : null}
+      {children}
     </Stack>
   );
 }

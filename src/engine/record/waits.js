@@ -1,9 +1,15 @@
-// Waiting in rolling play: the time that a player was here and not on court, from the session's first game on.
+// Waiting in rolling play: the time that a player was here and not on court while others played.
 // Stored times are ISO strings, which sort as text, so only those that are needed are parsed.
 import { MINUTE_MS, toMs } from '../../utils/instants.js';
 import { memoize } from '../../utils/memoize.js';
 import { formatOf } from './formats/index.js';
 import { countedRounds, playersIn } from './rounds.js';
+
+// A longer time with every court free is a break. So is this long past the game's length with no start or finish.
+const LONGEST_CHANGEOVER_MS = 10 * MINUTE_MS;
+const LONGEST_OVERRUN_MS = 30 * MINUTE_MS;
+
+const wholeMinutes = (ms) => Math.floor(ms / MINUTE_MS);
 
 const later = (time, other) => (other > time ? other : time);
 
@@ -19,14 +25,25 @@ export const latestTime = memoize((session) => {
 
 const firstStart = (session) => countedRounds(session)[0]?.startedAt ?? session.startedAt;
 
+/** A game's `subs` keep only who began in a seat and who has it now. Its `handovers` are every change, in order. */
+const handoversOf = (game) => game.handovers ?? game.subs ?? [];
+
+/** The fields that record a substitution in this game, where waits are counted. */
+export function withHandover(session, game, handover) {
+  if (!formatOf(session).courtByCourt) return {};
+  return { handovers: [...handoversOf(game), handover].map(({ outId, inId, at }) => ({ outId, inId, at })) };
+}
+
 /** Calls `visit(playerId, from, to)` for each spell on court. One that is not over has no `to`. */
 function forEachSpell(session, visit) {
   for (const { startedAt, games } of countedRounds(session)) {
     for (const game of games) {
-      for (const id of playersIn(game)) {
-        visit(id, game.subs?.find(({ inId }) => inId === id)?.at ?? startedAt, game.finishedAt);
+      const cameOn = new Map();
+      for (const { outId, inId, at } of handoversOf(game)) {
+        visit(outId, cameOn.get(outId) ?? startedAt, at);
+        cameOn.set(inId, at);
       }
-      game.subs?.forEach(({ outId, at }) => visit(outId, startedAt, at));
+      for (const id of playersIn(game)) visit(id, cameOn.get(id) ?? startedAt, game.finishedAt);
     }
   }
 }
@@ -41,16 +58,54 @@ export const waitingSince = memoize((session) => {
   return (id) => toMs(since.get(id));
 });
 
-/** The lengths of the parts of `from`..`to` that none of the `spells`, which are in order, covers. */
+/** The parts of `from`..`to` that none of the `spells`, which are in order, covers. */
 function gapsIn(from, to, spells) {
   const gaps = [];
   let free = from;
   for (const [on, off] of [...spells, [to, to]]) {
-    const gap = Math.min(on, to) - free;
-    if (gap > 0) gaps.push(gap);
+    if (Math.min(on, to) > free) gaps.push([free, Math.min(on, to)]);
     free = Math.max(free, off);
   }
   return gaps;
+}
+
+const sumOf = (numbers) => numbers.reduce((sum, number) => sum + number, 0);
+
+const lengthOutside = (spells, from, to) => sumOf(gapsIn(from, to, spells).map(([a, b]) => b - a));
+
+const byStart = (a, b) => a[0] - b[0];
+
+/** Each start and finish in order, as [ms, the change in games in play]. */
+const eventsIn = memoize((session) =>
+  countedRounds(session)
+    .flatMap(({ startedAt, games }) => [
+      [toMs(startedAt), games.length],
+      ...games.filter(({ finishedAt }) => finishedAt).map(({ finishedAt }) => [toMs(finishedAt), -1]),
+    ])
+    .sort(byStart),
+);
+
+/** Returns a function that gives the length of `from`..`to`, less the time up to `end` in which nobody played. */
+function playClock(session, end) {
+  const breaks = (session.breaks ?? []).map(({ from, to }) => [toMs(from), toMs(to)]).sort(byStart);
+  const idle = [...breaks];
+  const events = eventsIn(session);
+  let inPlay = 0;
+  events.forEach(([from, change], place) => {
+    inPlay += change;
+    const to = events[place + 1]?.[0] ?? end;
+    const longest = inPlay ? session.gameMinutes * MINUTE_MS + LONGEST_OVERRUN_MS : LONGEST_CHANGEOVER_MS;
+    if (lengthOutside(breaks, from, to) > longest) idle.push([from, to]);
+  });
+  idle.sort(byStart);
+  return (from, to) => lengthOutside(idle, from, to);
+}
+
+/** Returns a look-up from the id of someone who is waiting to the whole minutes of that wait so far. */
+export function minutesWaiting(session, now) {
+  if (!countedRounds(session).length) return () => 0;
+  const [since, played] = [waitingSince(session), playClock(session, now)];
+  return (id) => wholeMinutes(played(since(id), now));
 }
 
 /**
@@ -61,17 +116,16 @@ export function waitsIn(session, now) {
   if (!formatOf(session).courtByCourt) return () => ({});
   const start = toMs(firstStart(session));
   const isLive = session.status === 'active' && countedRounds(session).length > 0;
-  const end = Math.max(latestTime(session), isLive ? (now ?? 0) : 0);
+  const end = (isLive && now) || latestTime(session);
+  const played = playClock(session, end);
   const spells = new Map(session.participants.map(({ playerId }) => [playerId, []]));
-  forEachSpell(session, (id, from, to) => spells.get(id).push([toMs(from), toMs(to ?? end)]));
-  const minutes = (ms) => Math.floor(ms / MINUTE_MS);
+  forEachSpell(session, (id, from, to) => spells.get(id)?.push([toMs(from), toMs(to ?? end)]));
 
   return ({ playerId, stays = [] }) => {
-    const onCourt = spells.get(playerId).sort((a, b) => a[0] - b[0]);
-    const waits = stays.flatMap(({ from, to = end }) =>
-      gapsIn(Math.max(start, toMs(from)), Math.min(end, toMs(to)), onCourt),
-    );
-    const total = waits.reduce((sum, wait) => sum + wait, 0);
-    return { minutesWaited: minutes(total), longestWait: minutes(Math.max(0, ...waits)) };
+    const onCourt = spells.get(playerId).sort(byStart);
+    const waits = stays
+      .flatMap(({ from, to = end }) => gapsIn(Math.max(start, toMs(from)), Math.min(end, toMs(to)), onCourt))
+      .map((gap) => played(...gap));
+    return { minutesWaited: wholeMinutes(sumOf(waits)), longestWait: wholeMinutes(Math.max(0, ...waits)) };
   };
 }
