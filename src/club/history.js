@@ -1,6 +1,15 @@
 // Past sessions in brief. An entry is all that is needed of one until it is opened.
-import { countedRounds, digestOf, figuresIn, formatOf, NUMBERS_A_GAME, recallDigests } from '../engine/index.js';
+import {
+  countedRounds,
+  digestOf,
+  figuresIn,
+  formatOf,
+  latestEvenings,
+  NUMBERS_A_GAME,
+  recallDigests,
+} from '../engine/index.js';
 import { memoize } from '../utils/memoize.js';
+import { totalsOver } from './season.js';
 
 const LATEST_SHOWN = 5;
 const NEVER_PLAYED = { lastPlayed: null, sessions: 0, games: 0, wins: 0, losses: 0, latest: [] };
@@ -12,6 +21,7 @@ export const newestFirst = (a, b) => (a.startedAt > b.startedAt ? -1 : Number(a.
 /** A session's digest, with what History lists of it. `formatOf` reads an entry as it does a session. */
 export const entryOf = memoize((session) => {
   const digest = digestOf(session);
+  const restrictedCourts = session.courts.flatMap(({ name, minRating }) => (minRating ? { name, minRating } : []));
   return {
     id: session.id,
     // Those who were in a round. A session that had none is known by those it was set up with.
@@ -20,6 +30,7 @@ export const entryOf = memoize((session) => {
     games: digest.results.length / NUMBERS_A_GAME,
     groupIds: session.groupIds ?? [],
     ...(session.groupNames && { groupNames: session.groupNames }),
+    ...(restrictedCourts.length > 0 && { restrictedCourts }),
     ...formatOf(session).fields,
     ...digest,
   };
@@ -27,6 +38,9 @@ export const entryOf = memoize((session) => {
 
 /** The `past` of a draw, from the store's `history`: null until that is ready, and then from all that could be read. */
 export const pastOf = memoize(({ ready, sessions }) => (ready ? recallDigests(sessions) : null));
+
+/** Everyone's totals over the evenings that the draw remembers, of entries that are newest first. */
+export const rememberedTotals = memoize((entries) => totalsOver(latestEvenings(entries)));
 
 /** Of entries that are newest first, the latest that had a round, and that used this group if one is given. */
 export const latestPlayed = (entries, groupId) =>

@@ -2,6 +2,9 @@
 import { afterPaint } from '../services/platform/afterPaint';
 
 export const historyActions = (set, get, commit) => ({
+  /** Everyone's rating by the scores, from ratingFit.js, or null before the first fit. */
+  estimates: null,
+
   /** Brings the older sessions into `history`. It does so once, unless asked `again` after it has finished. */
   async loadHistory({ again = false } = {}) {
     const { storage, historyProgress } = get();

@@ -8,12 +8,21 @@ import { sortByName } from './search.js';
 // Without the byte-order mark Excel reads UTF-8 as the system's code page, and garbles accents.
 const BYTE_ORDER_MARK = '\ufeff';
 
+/** Whatever a user typed, as a cell that no spreadsheet will run. */
+export const textCell = (text) => cellOf(text, 'name');
+
+/** Rows of numbers, nulls and guarded texts, as lines of a file. */
+export const csvLines = (rows) =>
+  rows.length ? `${Papa.unparse(rows, { quotes: (cell) => /^'|[;\t|]/.test(cell) })}\r\n` : '';
+
+export const csvFile = (parts) => BYTE_ORDER_MARK + parts.join('');
+
 export function exportCsv(players) {
   const fields = FIELDS.filter((field) => field !== 'gender' || players.some(({ gender }) => gender));
   const rows = sortByName(players)
     .map(textsOf)
     .map((texts) => fields.map((field) => cellOf(texts[field], field)));
-  return `${BYTE_ORDER_MARK}${Papa.unparse([fields, ...rows], { quotes: (cell) => /^'|[;\t|]/.test(cell) })}\r\n`;
+  return csvFile([csvLines([fields, ...rows])]);
 }
 
 export const fitsOneImport = (players, text) =>

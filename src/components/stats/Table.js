@@ -38,15 +38,17 @@ function Title({ field, title, order, onSort, style }) {
 }
 
 /**
- * Players' figures under titles that stay in view. A column is { field, title, wide, format }, and `describe` gives a
- * row's words for TableRow. The organiser can sort by any column, unless the rows are `ranked` already.
+ * Players' figures under titles that stay in view. A column is { field, title, wide, format, sortValue }, and `describe`
+ * gives a row's props for TableRow. The organiser can sort by any column, unless the rows are `ranked` already and have
+ * no `firstOrder`.
  */
-export function Table({ rows, columns, describe, ranked, header }) {
+export function Table({ rows, columns, describe, ranked, firstOrder = ranked ? null : BY_NAME, header }) {
   const [styles, rowStyles] = [useStyles(), useRowStyles()];
   const { room } = useTableRoom();
   const list = useRef(null);
-  const [order, setOrder] = useState(BY_NAME);
-  const sorted = useMemo(() => (ranked ? rows : sortRows(rows, order)), [rows, ranked, order]);
+  const [order, setOrder] = useState(firstOrder);
+  const sortValue = columns.find(({ field }) => field === order?.field)?.sortValue;
+  const sorted = useMemo(() => (order ? sortRows(rows, order, sortValue) : rows), [rows, order, sortValue]);
 
   const cellsWidth = columns.reduce((sum, column) => sum + WIDTH[kindOf(column)], 0);
   const stacked = room < cellsWidth + WIDTH.name + (ranked ? LEAD_WIDTH : 0);
@@ -58,9 +60,9 @@ export function Table({ rows, columns, describe, ranked, header }) {
     setOrder(orderAfter(order, field));
     list.current.scrollToOffset({ offset: 0, animated: false });
   }
-  const sorting = { order, onSort: ranked ? undefined : sortBy };
+  const sorting = { order, onSort: order && sortBy };
   const titles = (
-    <View aria-hidden={ranked} style={[stacked ? rowStyles.stackedRow : rowStyles.row, rowStyles.titles]}>
+    <View aria-hidden={!order} style={[stacked ? rowStyles.stackedRow : rowStyles.row, rowStyles.titles]}>
       {ranked && !stacked && <View style={rowStyles.leadColumn} />}
       <Title field="name" title="Player" style={stacked ? rowStyles.fullWidth : rowStyles.nameColumn} {...sorting} />
       {columns.map((column) => (

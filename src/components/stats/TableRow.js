@@ -2,6 +2,7 @@
 import { Text, View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
+import { Touch } from '../ui/Touch';
 
 export const ROW_HEIGHT = TOUCH + 2;
 export const LEAD_WIDTH = 28;
@@ -9,9 +10,10 @@ export const LEAD_WIDTH = 28;
 const LONG_WORD = /[^\s-]{10}/;
 
 /** A `lead` such as a rank, a name over a `note`, and cells, read aloud as `sentence`. `stacked` cells go below. */
-export function TableRow({ sentence, lead, name, note, flagged, stacked, children }) {
+export function TableRow({ sentence, lead, name, note, flagged, stacked, onPress, children }) {
   const styles = useRowStyles();
-  const spoken = { accessible: true, role: 'group', 'aria-label': sentence };
+  const Frame = onPress ? Touch : View;
+  const spoken = onPress ? { label: sentence, onPress } : { accessible: true, role: 'group', 'aria-label': sentence };
   const isAbove = stacked || LONG_WORD.test(name);
   const title = (
     <Text style={isAbove ? styles.stackedName : styles.name}>
@@ -23,22 +25,22 @@ export function TableRow({ sentence, lead, name, note, flagged, stacked, childre
 
   if (isAbove && !stacked) {
     return (
-      <View {...spoken}>
+      <Frame {...spoken}>
         {title}
         <View style={styles.rowUnderName}>
           {rank}
           <View style={styles.nameColumn} />
           {children}
         </View>
-      </View>
+      </Frame>
     );
   }
   return (
-    <View {...spoken} style={stacked ? styles.stackedRow : styles.row}>
+    <Frame {...spoken} style={stacked ? styles.stackedRow : styles.row}>
       {rank}
       {title}
       {children}
-    </View>
+    </Frame>
   );
 }
 

@@ -1,15 +1,20 @@
 import { useEffect, useState } from 'react';
 import { latestPlayed, recordsOver } from '../../club/history';
-import { useClub, useClubState } from '../../context/ClubContext';
+import { useClub, useClubState, useClubStore } from '../../context/ClubContext';
+import { keepRatingsFitted } from '../../context/ratingFit';
 import { NO_HISTORY } from '../../services/storage/history';
 
-/** Reads past sessions once the first screen is up, and again for each new club that an erase or a restore brings. */
+/**
+ * Reads past sessions once the first screen is up, and from then on keeps ratings fitted to them. It starts again for
+ * each new club that an erase or a restore brings.
+ */
 export function useHistoryLoading() {
+  const store = useClubStore();
   const storage = useClubState((state) => state.storage);
-  const loadHistory = useClubState((state) => state.loadHistory);
   useEffect(() => {
-    loadHistory();
-  }, [storage, loadHistory]);
+    store.getState().loadHistory();
+    return keepRatingsFitted(store);
+  }, [store, storage]);
 }
 
 /**

@@ -7,7 +7,7 @@ import { hasShareSheet, shareText } from '../../services/sharing/shareSheet';
 import { useCopy } from '../device/useCopy';
 import { useLatest } from '../ui/useLatest';
 
-/** Each call takes a session, and must come straight from a tap, or a browser refuses it. */
+/** Each call takes a session, or for `shareWords` a function that gives the text. It must come straight from a tap, or a browser refuses it. */
 export function useSharing() {
   const store = useClubStore();
   const toast = useToast();
@@ -21,6 +21,7 @@ export function useSharing() {
   const shareLineUp = (read) => (session) => share((lookups) => lineUpText(read(session, lookups), lookups.nameOf));
 
   return {
+    shareWords: useLatest(share),
     shareRound: useLatest(shareLineUp(lineUpOf)),
     sharePreview: useLatest(shareLineUp(previewLineUp)),
     shareStandings: useLatest((session) => share(({ nameOf }) => standingsText(session, nameOf))),

@@ -3,6 +3,7 @@ import { HistoryProgress } from '../../components/history/HistoryProgress';
 import { HeaderCard } from '../../components/layout/HeaderCard';
 import { LongList } from '../../components/layout/LongList';
 import { Screen } from '../../components/layout/Screen';
+import { Button } from '../../components/ui/Button';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Icon } from '../../components/ui/Icon';
 import { ListCard } from '../../components/ui/ListCard';
@@ -18,9 +19,12 @@ export function HistoryScreen({ navigation }) {
   const groups = useClub((club) => club.groups);
 
   const { sessions, listed, ready, failed, unreadable } = history;
+  const season = sessions.some(({ rounds }) => rounds > 0) && (
+    <Button small variant="onHeader" icon="standings" title="Season" onPress={() => navigation.navigate('Season')} />
+  );
   const header = (
     <>
-      <HeaderCard eyebrow={listed ? countOf(sessions.length, 'session') : 'Loading…'} title="History" />
+      <HeaderCard eyebrow={listed ? countOf(sessions.length, 'session') : 'Loading…'} title="History" action={season} />
       {listed && <HistoryProgress />}
       {ready && <ArchiveNotices history={history} />}
       {listed && <BackupSuggestion sessions={sessions} />}

@@ -1,8 +1,10 @@
 import { useState } from 'react';
 import { wordsOf } from '../../club/formats';
 import { entryOf } from '../../club/history';
+import { localDay } from '../../club/results';
 import { HeaderCard } from '../../components/layout/HeaderCard';
 import { Page } from '../../components/layout/Page';
+import { SuggestionsLine } from '../../components/ratings/SuggestionsLine';
 import { RoundList } from '../../components/session/RoundList';
 import { PlayingTimeGrid } from '../../components/stats/PlayingTimeGrid';
 import { Standings } from '../../components/stats/Standings';
@@ -10,8 +12,10 @@ import { StatsTable } from '../../components/stats/StatsTable';
 import { Button } from '../../components/ui/Button';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Choice } from '../../components/ui/Pills';
-import { useClub } from '../../context/ClubContext';
+import { Row } from '../../components/ui/Stack';
+import { useClub, useClubState } from '../../context/ClubContext';
 import { formatOf } from '../../engine';
+import { useGamesExport } from '../../hooks/data/useGamesExport';
 import { formatDay } from '../../utils/dates';
 import { ReopenButton } from './ReopenButton';
 import { useCorrections } from './useCorrections';
@@ -39,10 +43,36 @@ function SessionCard({ session }) {
   );
 }
 
+function GamesActions({ session, correcting, onCorrecting }) {
+  const [, exportGames] = useGamesExport();
+  const button = { small: true, grow: true, variant: 'ghost' };
+  const fileName = `pickleball-games-${localDay(session.startedAt)}.csv`;
+  return (
+    <Row wrap>
+      {session.scoring && (
+        <Button
+          icon={correcting ? 'done' : 'edit'}
+          title={correcting ? 'Done' : 'Correct a score'}
+          onPress={() => onCorrecting(!correcting)}
+          {...button}
+        />
+      )}
+      <Button
+        submits
+        icon="export"
+        title="Export games"
+        onPress={() => exportGames(fileName, [session.id])}
+        {...button}
+      />
+    </Row>
+  );
+}
+
 export function SessionRecord({ session, firstView }) {
   const [view, setView] = useState(firstView in VIEWS ? firstView : 'Rounds');
   // Scores are only shown until asked for, so that scrolling through an old evening changes none.
   const [correcting, setCorrecting] = useState(false);
+  const isLatest = useClubState(({ history }) => history.sessions[0]?.id === session.id);
   const correct = useCorrections(session);
   if (!session.rounds.length) {
     const { unit } = wordsOf(session);
@@ -62,16 +92,9 @@ export function SessionRecord({ session, firstView }) {
   const header = (
     <>
       <SessionCard session={session} />
+      {isLatest && <SuggestionsLine />}
       <Choice label="Show" options={viewsOf(session)} value={view} onChange={setView} />
-      {view === 'Rounds' && session.scoring && (
-        <Button
-          small
-          variant="ghost"
-          icon={correcting ? 'done' : 'edit'}
-          title={correcting ? 'Done' : 'Correct a score'}
-          onPress={() => setCorrecting(!correcting)}
-        />
-      )}
+      {view === 'Rounds' && <GamesActions session={session} correcting={correcting} onCorrecting={setCorrecting} />}
     </>
   );
   return <View session={session} header={header} onScore={correcting ? correct : undefined} />;

@@ -1,6 +1,7 @@
 import { HistoryProgress } from '../../components/history/HistoryProgress';
 import { HeaderCard } from '../../components/layout/HeaderCard';
 import { UnreadSessionsNotice } from '../../components/players/UnreadSessionsNotice';
+import { SuggestionsLine } from '../../components/ratings/SuggestionsLine';
 import { Button } from '../../components/ui/Button';
 import { Icon } from '../../components/ui/Icon';
 import { Choice } from '../../components/ui/Pills';
@@ -49,6 +50,7 @@ export function RosterHeader({ query, matches, order, onOrder, selected, onSelec
           </Row>
         )}
       </HeaderCard>
+      <SuggestionsLine />
       <Row gap="xs">
         <Icon name="sort" tone="muted" size={17} />
         <Stack fill>

@@ -9,6 +9,7 @@ import { useClub } from '../../context/ClubContext';
 import { useToast } from '../../context/ToastContext';
 import { useRosterActions } from '../../hooks/roster/useRosterActions';
 import { countOf, formatNumber, formatList } from '../../utils/words';
+import { useRateDialog } from '../ratings/RateDialog';
 
 const namesOf = (players) => formatList(players.map(({ name }) => name));
 
@@ -26,11 +27,12 @@ function consequenceOf(players, session) {
 }
 
 /** What can be done with the ticked players. */
-export function SelectedActions({ players, onDeleted }) {
+export function SelectedActions({ players, onRated, onDeleted }) {
   const { navigate } = useNavigation();
   const session = useClub(activeSessionOf);
   const { deletePlayers } = useRosterActions();
   const toast = useToast();
+  const rate = useRateDialog();
   const playerIds = players.map(({ id }) => id);
   const subject = players.length === 1 ? players[0].name : countOf(players.length, 'player');
   const button = { stacked: true, disabled: !players.length };
@@ -47,6 +49,7 @@ export function SelectedActions({ players, onDeleted }) {
       <Txt kind="smallLabel" role="status">{`${formatNumber(players.length)} selected`}</Txt>
       <Row wrap>
         <Button icon="groups" title="Add to group" {...opening('AddToGroupSheet')} />
+        <Button icon="rating" title="Rate" variant="secondary" onPress={() => rate(playerIds, onRated)} {...button} />
         <Button icon="text" title="Contact" {...opening('ContactSheet')} />
         <DeleteButton
           icon="delete"

@@ -1,6 +1,6 @@
 // An archived session, and a page of the archive's index.
 import * as v from 'valibot';
-import { counts, FORMAT_VERSION, text, texts, time, whole } from './fields.js';
+import { counts, FORMAT_VERSION, rating, text, texts, time, whole } from './fields.js';
 
 const summary = { id: text, startedAt: time, players: whole, rounds: whole };
 
@@ -13,6 +13,7 @@ const indexEntry = v.pipe(
     games: whole,
     groupIds: texts,
     groupNames: v.optional(v.record(text, text)),
+    restrictedCourts: v.optional(v.array(v.object({ name: text, minRating: rating }))),
     places: counts,
     leads: counts,
     firstLeads: counts,
