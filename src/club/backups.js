@@ -1,19 +1,14 @@
-import { activeSessionOf } from './lookups.js';
+import { toIso } from '../utils/instants.js';
 
 const SESSIONS_BETWEEN_BACKUPS = 5;
 
 /** How many past sessions no backup holds, once they are enough to suggest one; otherwise 0. */
-export function sessionsAtRisk(entries, backedUpAt = '') {
-  const count = entries.filter(({ startedAt }) => startedAt > backedUpAt).length;
+export function sessionsAtRisk(entries, backedUpAt = '', now) {
+  // A backup dated in the future was made on a wrong clock, and what it holds is not known.
+  const safeUntil = backedUpAt > toIso(now) ? '' : backedUpAt;
+  const count = entries.filter(({ startedAt }) => startedAt > safeUntil).length;
   return count >= SESSIONS_BETWEEN_BACKUPS ? count : 0;
 }
 
-/** What a club holds, in counts, to set a backup beside what it would replace. */
-export const inventoryOf = (club, pastSessions) => ({
-  players: club.players.length,
-  groups: club.groups.length,
-  pastSessions,
-  running: activeSessionOf(club) ? 1 : 0,
-});
-
-export const holdsAnything = (inventory) => Object.values(inventory).some((count) => count > 0);
+export const holdsClub = ({ club: { players, groups, sessions }, archive }) =>
+  [players, groups, sessions, archive].some((list) => list.length > 0);

@@ -1,6 +1,6 @@
 import { MAX_COLLECTION_BYTES } from '../config/limits.js';
 import { findByName, readName } from '../roster/index.js';
-import { exceedsBytes } from '../utils/json.js';
+import { exceedsBytes, jsonOf } from '../utils/json.js';
 import { Refusal, refuseFields } from '../utils/refusal.js';
 import { formatList } from '../utils/words.js';
 import { refuseMissingPlayers } from './players.js';
@@ -12,6 +12,10 @@ function readGroupName(text, groups, id) {
   return namesake && namesake.id !== id ? { error: 'Another group has this name' } : read;
 }
 
+/** Why these groups cannot be stored, or null. */
+export const groupsRefusal = (groups) =>
+  exceedsBytes(jsonOf(groups), MAX_COLLECTION_BYTES) ? 'There is no room for more groups. Delete one first.' : null;
+
 export const deleteGroup = (club, id) => ({ ...club, groups: club.groups.filter((group) => group.id !== id) });
 
 export function saveGroup(club, { id, name, playerIds }) {
@@ -19,9 +23,8 @@ export function saveGroup(club, { id, name, playerIds }) {
   refuseFields({ name: error });
   refuseMissingPlayers(club, playerIds);
   const groups = [...deleteGroup(club, id).groups, { id, name: value, playerIds: [...new Set(playerIds)] }];
-  if (exceedsBytes(JSON.stringify(groups), MAX_COLLECTION_BYTES)) {
-    throw new Refusal('There is no room for more groups. Delete one first.');
-  }
+  const refusal = groupsRefusal(groups);
+  if (refusal) throw new Refusal(refusal);
   return { ...club, groups };
 }
 
@@ -32,8 +35,16 @@ export function addToGroup(club, id, playerIds) {
   return saveGroup(club, { ...group, playerIds: [...group.playerIds, ...playerIds] });
 }
 
-/** The groups that a session was set up from, in words. One that has since been deleted is not named. */
-export function groupNamesOf({ groupIds = [] }, groups) {
-  const names = groupIds.flatMap((id) => groups.find((group) => group.id === id)?.name ?? []);
+/** The groups that a session was set up from, in words. The session itself names one that has since been deleted. */
+export function groupNamesOf({ groupIds = [], groupNames = {} }, groups) {
+  const names = groupIds.flatMap((id) => groups.find((group) => group.id === id)?.name ?? groupNames[id] ?? []);
   return formatList(names, 3);
 }
+
+/** Whether a session, or its entry, used this group and does not hold its name, as those of earlier releases do not. */
+export const lacksNameOf = ({ id }, { groupIds = [], groupNames = {} }) => groupIds.includes(id) && !groupNames[id];
+
+export const withNameOf = ({ id, name }, session) => ({
+  ...session,
+  groupNames: { ...session.groupNames, [id]: name },
+});

@@ -1,4 +1,5 @@
 import { createContext, useContext, useEffect, useState } from 'react';
+import { AppState } from 'react-native';
 import { useStore } from 'zustand';
 import { createClubStore } from './clubStore';
 import { useToast } from './ToastContext';
@@ -15,8 +16,10 @@ export function ClubProvider({ children }) {
   );
   useEffect(() => {
     store.getState().start();
+    const appState = AppState.addEventListener('change', store.getState().saveIfBehind);
+    return () => appState.remove();
   }, [store]);
-  // After a restore every screen starts afresh, and none holds on to anything of the old club.
+  // After a restore or an erase every screen starts afresh, and none holds on to anything of the old club.
   const restores = useStore(store, (state) => state.restores);
   return (
     <ClubContext key={restores} value={store}>

@@ -1,7 +1,7 @@
 import { StatusBar } from 'expo-status-bar';
 import { createContext, useContext } from 'react';
-import { StyleSheet, useWindowDimensions } from 'react-native';
-import { TABLET_WIDTH, themeFor } from '../styles/theme';
+import { Dimensions, StyleSheet, useWindowDimensions } from 'react-native';
+import { TABLET_SHORT_SIDE, TABLET_WIDTH, themeFor } from '../styles/theme';
 import { memoize } from '../utils/memoize';
 import { useClub } from './ClubContext';
 
@@ -9,7 +9,10 @@ const ThemeContext = createContext(null);
 
 export function ThemeProvider({ children }) {
   const mode = useClub((club) => club.settings.theme);
-  const isTablet = useWindowDimensions().width >= TABLET_WIDTH;
+  // A phone on its side is no tablet. That goes by the screen, since a keyboard shortens the window.
+  const screen = Dimensions.get('screen');
+  const isTablet =
+    useWindowDimensions().width >= TABLET_WIDTH && Math.min(screen.width, screen.height) >= TABLET_SHORT_SIDE;
   return (
     <ThemeContext value={themeFor(mode, isTablet)}>
       <StatusBar style={mode === 'dark' ? 'light' : 'dark'} />

@@ -1,33 +1,47 @@
 // The club in memory, which is authoritative. Every change goes through here and on to the gateway.
 import { createStore } from 'zustand/vanilla';
+import { recordChanges } from '../club/joining/changeLog';
 import { keepPreviewFresh } from '../club/sessions';
 import { EMPTY_CLUB } from '../config/defaults';
 import { newRandom } from '../services/platform/randomness';
 import { openDeviceStorage } from '../services/storage/deviceStorage';
 import { NO_HISTORY } from '../services/storage/history';
 import { claimStorage } from '../services/storage/storageClaim';
+import { nameDeletedGroups } from './groupNames';
 import { historyActions } from './historyActions';
 import { undoActions } from './undoActions';
 import { wholeClubActions } from './wholeClubActions';
 
+const RETRY_MS = 10_000;
+
 /**
  * `phase` is 'opening', 'ready', 'blocked' by unreadable data, or 'elsewhere' while another browser tab has the app.
  * `storage` is the open gateway. An erase or a restore opens a new one, so nothing known of the old club outlives it.
- * `restores` counts the times that the club has been replaced, and changes together with it.
+ * `restores` counts the times that the club has been restored or erased, and changes together with it.
  */
 export function createClubStore({ onSaveFailed }) {
   let saves = 0;
+  let retryTimer;
 
   return createStore((set, get) => {
-    async function commit(club) {
-      const { phase, storage } = get();
-      if (phase !== 'ready') return;
+    async function save({ quietly = false } = {}) {
       const turn = (saves += 1);
-      set({ club, history: storage.history.list(club) });
-      const saved = await storage.save(club);
+      clearTimeout(retryTimer);
+      const saved = await get().storage.save(get().club);
       if (turn !== saves || get().phase !== 'ready') return;
       set({ unsaved: !saved });
-      if (!saved) onSaveFailed(get().retrySave);
+      if (saved) return;
+      retryTimer = setTimeout(get().saveIfBehind, RETRY_MS);
+      if (!quietly) onSaveFailed(get().retrySave);
+    }
+
+    /** `deletedIds` are those of the sessions that the change deleted. */
+    async function commit(changed, { deletedIds } = {}) {
+      const { phase, storage, club: before } = get();
+      if (phase !== 'ready') return;
+      const club = recordChanges(before, changed, Date.now(), { deletedIds });
+      set({ club, history: storage.history.list(club) });
+      await Promise.all([save(), nameDeletedGroups(before, get)]);
     }
 
     function adopt(storage, restores = get().restores) {
@@ -85,6 +99,9 @@ export function createClubStore({ onSaveFailed }) {
       },
 
       retrySave: () => commit(get().club),
+
+      /** Retries a failed save with no new toast, since the sign is still up. */
+      saveIfBehind: () => get().unsaved && save({ quietly: true }),
 
       ...historyActions(set, get, commit),
       ...undoActions(set),

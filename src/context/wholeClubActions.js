@@ -19,10 +19,10 @@ export const wholeClubActions = (get) => ({
     return { backedUpAt, unreadable, isSaved: await shareFile(backupName(now), text) };
   },
 
-  /** Resolves to 'restored', 'unchanged', or 'interrupted' if the next opening has to settle it. */
-  async restore(backup, onProgress) {
+  /** `write(storage)` is a restore or a join. Resolves to 'restored', 'unchanged', or 'interrupted' as that does. */
+  async changeStore(write) {
     const { blocked, storage, restores, open } = get();
-    const outcome = await storage.restore(backup, onProgress);
+    const outcome = await write(storage);
     if (outcome !== 'unchanged') await open(restores + 1);
     else if (blocked) await open();
     return outcome;
@@ -31,7 +31,7 @@ export const wholeClubActions = (get) => ({
   /** Resolves to whether the store was emptied. If not, the app shows what is still there. */
   async eraseAll(onProgress) {
     const erased = await get().storage.erase(onProgress);
-    await get().open();
+    await get().open(get().restores + Number(erased));
     deleteCachedFiles();
     return erased;
   },

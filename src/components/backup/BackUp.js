@@ -10,23 +10,22 @@ import { Txt } from '../ui/Txt';
 
 const WHAT_IT_HOLDS = 'A backup is one file with everything, contact details and notes included, so keep it private.';
 
-export function BackUp() {
+export function BackUp(props) {
   const { progress, button } = useBackUp();
   return (
     <>
       <Txt kind="small" tone="muted">
         {WHAT_IT_HOLDS}
       </Txt>
-      <Button variant="secondary" icon="backup" {...button} />
+      <Button variant="secondary" icon="backup" {...button} {...props} />
       <ProgressBar label="Backing up" progress={progress} />
     </>
   );
 }
 
 export function BackupSuggestion({ sessions }) {
-  const backedUpAt = useClubState(({ club }) => club.settings.backedUpAt);
   const { progress, button } = useBackUp();
-  const count = sessionsAtRisk(sessions, backedUpAt);
+  const count = useClubState(({ club }) => sessionsAtRisk(sessions, club.settings.backedUpAt, Date.now()));
   if (!count) return null;
   return (
     <>

@@ -1,21 +1,25 @@
+import { usePreventRemove } from '@react-navigation/native';
 import { useState } from 'react';
 import { useClubStore } from '../../context/ClubContext';
 import { useToast } from '../../context/ToastContext';
 import { useJob } from '../ui/useJob';
 
-export const NOT_RESTORED = 'The backup could not be stored, so nothing was replaced. Free some space and try again.';
-const INTERRUPTED = 'The restore was interrupted. Check that this is the club from the backup.';
+export const NOT_RESTORED = 'The backup could not be stored, so nothing has changed. Free some space and try again.';
+const INTERRUPTED = 'The restore was interrupted. Check that what the backup holds is here.';
 
-export function useRestore(backup) {
+/** `join` stores what `joinClubs` returned, and `replace` a backup as it is. */
+export function useRestore() {
   const store = useClubStore();
   const toast = useToast();
   const [progress, run] = useJob('Could not restore; try again');
   const [failed, setFailed] = useState(false);
+  // Whatever was changed on another screen meanwhile would be lost.
+  usePreventRemove(progress !== null, () => {});
 
-  async function replace(onProgress) {
-    const { blocked, restore } = store.getState();
+  async function restore(write) {
+    const { blocked, changeStore } = store.getState();
     setFailed(false);
-    const outcome = await restore(backup, onProgress);
+    const outcome = await changeStore(write);
     if (outcome === 'restored') toast('The backup was restored');
     else if (outcome === 'interrupted') toast(INTERRUPTED, { tone: 'warning' });
     // Once unreadable data has been kept aside the app opens, and only a toast outlives this screen.
@@ -23,5 +27,10 @@ export function useRestore(backup) {
     else setFailed(true);
   }
 
-  return { progress, failed, start: () => run(replace) };
+  return {
+    progress,
+    failed,
+    join: (joined) => run((onProgress) => restore((storage) => storage.storeJoin(joined, onProgress))),
+    replace: (backup) => run((onProgress) => restore((storage) => storage.restore(backup, onProgress))),
+  };
 }

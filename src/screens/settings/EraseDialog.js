@@ -10,7 +10,7 @@ import { useJob } from '../../hooks/ui/useJob';
 const WORD = 'ERASE';
 const STILL_THERE = 'Could not erase everything. Your data, or part of it, is still on this device.';
 
-export function EraseDialog({ navigation }) {
+export function EraseDialog() {
   const eraseAll = useClubState((state) => state.eraseAll);
   const toast = useToast();
   const [typed, setTyped] = useState('');
@@ -19,9 +19,9 @@ export function EraseDialog({ navigation }) {
 
   async function erase(onProgress) {
     setFailed(false);
-    if (!(await eraseAll(onProgress))) return setFailed(true);
-    if (navigation.isFocused()) navigation.goBack();
-    return toast('All data was erased');
+    // Every screen starts afresh after an erase, and this one closes with them.
+    if (await eraseAll(onProgress)) toast('All data was erased');
+    else setFailed(true);
   }
 
   return (

@@ -7,14 +7,16 @@ import { Banner } from '../../components/ui/Banner';
 import { Button } from '../../components/ui/Button';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Txt } from '../../components/ui/Txt';
+import { MAX_NAME_LENGTH } from '../../config/limits';
 import { useClubState } from '../../context/ClubContext';
-import { countOf } from '../../utils/words';
+import { countOf, formatList } from '../../utils/words';
 
 const NAMES = {
   players: 'Players',
   groups: 'Groups',
   settings: 'Settings',
   sessions: 'Recent sessions',
+  changeLog: 'The record of changes, used when restoring',
   formatVersion: 'Format version',
   store: 'Storage',
 };
@@ -25,10 +27,17 @@ const CAUSES = {
   newer: 'saved by a newer version of this app. Update the app to open it.',
 };
 const ITEMS = { players: 'player', groups: 'group', sessions: 'session' };
+const MOST_NAMED = 20;
 
-function describe({ name, cause, readable }) {
-  const problem = `${NAMES[name]}: ${CAUSES[cause]}`;
-  return readable ? `${problem} ${countOf(readable, ITEMS[name])} can still be read.` : problem;
+function describe({ name, cause, readable, lostNames = [] }) {
+  const lost = lostNames.map((lostName) => lostName.slice(0, MAX_NAME_LENGTH));
+  return [
+    `${NAMES[name]}: ${CAUSES[cause]}`,
+    lost.length > 0 && `${formatList(lost, MOST_NAMED)} cannot be read.`,
+    readable > 0 && `${countOf(readable, ITEMS[name])} can still be read.`,
+  ]
+    .filter(Boolean)
+    .join(' ');
 }
 
 function UnopenedData({ problems, transcript, goOn: canGoOn }) {

@@ -4,11 +4,12 @@ import { fileTypeOf } from './fileTypes';
 
 const DOWNLOAD_START_MS = 60_000;
 
-export async function pickTextFile(maxBytes) {
+export async function pickTextFile(maxBytes, onPicked) {
   const { canceled, assets } = await getDocumentAsync({ type: '*/*', base64: false });
   if (canceled) return null;
   const [{ file, uri }] = assets;
   URL.revokeObjectURL(uri);
+  await onPicked?.();
   return file.size > maxBytes ? { tooLarge: true } : { text: new TextDecoder().decode(await file.arrayBuffer()) };
 }
 

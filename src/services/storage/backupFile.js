@@ -1,5 +1,4 @@
 // A backup: one JSON text with the whole club. docs/storage.md describes it, and every release must open it.
-import { strToU8, zlibSync } from 'fflate';
 import * as v from 'valibot';
 import { entryOf } from '../../club/history.js';
 import { MAX_VALUE_BYTES } from '../../config/limits.js';
@@ -7,6 +6,7 @@ import { mapJob, runInSlices } from '../../utils/jobs.js';
 import { exceedsBytes, jsonOf } from '../../utils/json.js';
 import { Refusal } from '../../utils/refusal.js';
 import { inflate, TooLarge } from './archive.js';
+import { checksumOf } from './checksum.js';
 import { backupShape, sessionShape, tryDecode } from './format.js';
 
 const FORMAT = 'pickleball-session-organiser backup';
@@ -15,7 +15,8 @@ const OPENING = `{"format":"${FORMAT}"`;
 const ENDING = /"checksum":\s*\d+\s*}\s*$/;
 
 export const MAX_BACKUP_BYTES = 20_000_000;
-const MAX_UNPACKED_CHARACTERS = 250_000_000;
+// Sound sessions never count towards this, so that a history of any size can be restored.
+const MAX_UNUSABLE_CHARACTERS = 250_000_000;
 
 export const BACKUP_FAULTS = {
   foreign: 'This file is not a backup from this app. A list of players goes in through Import CSV.',
@@ -23,14 +24,21 @@ export const BACKUP_FAULTS = {
   damaged: 'This backup is damaged. Try another copy, or an earlier backup.',
   newer: 'This backup is from a newer version of the app. Update the app to open it.',
   tooLarge: 'This file is larger than 20 MB, which no backup is.',
-  unpacksTooLarge: 'Unpacked, this backup is too large: over 250 MB in all, or 1.95 MB for one session or list.',
+  unpacksTooLarge:
+    'Unpacked, this backup is too large: over 1.95 MB for one session or list, or 250 MB that is neither.',
 };
 const refusal = (fault) => new Refusal(BACKUP_FAULTS[fault]);
 
-/** Adler-32, which is how a zlib stream ends. */
-function checksumOf(json) {
-  const stream = zlibSync(strToU8(json), { level: 0 });
-  return new DataView(stream.buffer, stream.byteOffset).getUint32(stream.length - 4);
+const hasTwins = (items, idOf = ({ id }) => id) => new Set(items.map(idOf)).size < items.length;
+
+const hasTwinsWithin = ({ courts, participants }) => hasTwins(courts) || hasTwins(participants, (one) => one.playerId);
+
+/** Why content of the right shape cannot be restored, if it cannot. With two of one id, deleting one deletes both. */
+function faultIn({ club, archive }) {
+  const { players, groups, sessions } = club;
+  if (Object.values(club).some((value) => exceedsBytes(jsonOf(value), MAX_VALUE_BYTES))) return 'unpacksTooLarge';
+  const lists = [players, groups, [...sessions, ...archive.map(({ summary }) => summary)]];
+  return lists.some((list) => hasTwins(list)) || sessions.some(hasTwinsWithin) ? 'damaged' : undefined;
 }
 
 /** `content` is { madeAt, club, archive }. A backup that could not be restored is refused. */
@@ -77,17 +85,17 @@ function inflateWithinLimit(packed) {
  */
 export async function readBackup(text, onProgress) {
   const { madeAt, club, archive: older } = contentOf(text);
-  if (Object.values(club).some((value) => exceedsBytes(jsonOf(value), MAX_VALUE_BYTES))) {
-    throw refusal('unpacksTooLarge');
-  }
+  const fault = faultIn({ club, archive: older });
+  if (fault) throw refusal(fault);
 
   const archive = [];
-  let room = MAX_UNPACKED_CHARACTERS;
+  let room = MAX_UNUSABLE_CHARACTERS;
   function open(packed) {
     const json = inflateWithinLimit(packed);
-    if ((room -= json.length) < 0) throw refusal('unpacksTooLarge');
     const session = tryDecode(sessionShape, json);
+    if (session && hasTwinsWithin(session)) throw refusal('damaged');
     if (session?.id === packed.summary.id) archive.push({ packed, entry: entryOf(session) });
+    else if ((room -= json.length) < 0) throw refusal('unpacksTooLarge');
   }
   await runInSlices(mapJob(older, open), onProgress);
   return { madeAt, club, archive, unreadable: older.length - archive.length };

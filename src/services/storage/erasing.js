@@ -1,7 +1,7 @@
 import { isArchiveKey, isStagedKey, ownKeysIn, VERSION_KEY } from './keys.js';
 import { removeValues } from './values.js';
 
-const ORDER = ['sessions', 'groups', 'players', 'settings', VERSION_KEY];
+const ORDER = ['sessions', 'groups', 'players', 'changeLog', 'settings', VERSION_KEY];
 
 /** History first and the version last, so that an erase cut off at any key leaves a club that makes sense. */
 function turnOf(key) {

@@ -1,6 +1,6 @@
 // Format version 1: the shape of each stored value. docs/storage.md describes it.
 import * as v from 'valibot';
-import { DEFAULT_SETTINGS } from '../../config/defaults.js';
+import { DEFAULT_SETTINGS, EMPTY_CLUB } from '../../config/defaults.js';
 import { VERSION_KEY } from './keys.js';
 import { archiveShape } from './shapes/archive.js';
 import { flag, minutes, rating, text, texts, time, whole } from './shapes/fields.js';
@@ -19,6 +19,9 @@ const player = v.looseObject({
   notes: text,
   gender: v.nullish(v.picklist(['man', 'woman'])),
   apartIds: v.optional(texts),
+  aliases: v.optional(texts),
+  learnt: v.optional(v.looseObject({ rating, typed: v.nullable(rating) })),
+  declinedRating: v.optional(v.number()),
 });
 
 const settings = v.looseObject({
@@ -31,6 +34,15 @@ const settings = v.looseObject({
   backedUpAt: v.optional(time),
 });
 
+const times = v.record(text, whole);
+
+const changeLog = v.object({
+  edited: v.record(text, times),
+  deleted: times,
+  revived: times,
+  merged: v.record(text, text),
+});
+
 const collections = {
   players: v.array(player),
   groups: v.array(v.looseObject({ id: text, name: v.pipe(text, v.nonEmpty()), playerIds: texts })),
@@ -41,9 +53,13 @@ const collections = {
   ),
 };
 
-export const SHAPES = { ...collections, [VERSION_KEY]: v.pipe(whole, v.minValue(1)) };
+export const SHAPES = { ...collections, changeLog, [VERSION_KEY]: v.pipe(whole, v.minValue(1)) };
 
-export const backupShape = v.object({ madeAt: time, club: v.object(collections), archive: v.array(archiveShape) });
+export const backupShape = v.object({
+  madeAt: time,
+  club: v.object({ ...collections, changeLog: v.optional(changeLog, EMPTY_CLUB.changeLog) }),
+  archive: v.array(archiveShape),
+});
 
 /** Throws unless the text is JSON of that shape. */
 export const decode = (shape, json) => v.parse(shape, JSON.parse(json), { abortEarly: true });

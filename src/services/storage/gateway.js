@@ -1,11 +1,13 @@
 // The one way to the device's storage. `store` is AsyncStorage, or anything with its calls.
 import { forgetMissingPlayers } from '../../club/players.js';
+import { stretch } from '../../utils/jobs.js';
 import { jsonOf } from '../../utils/json.js';
 import { createQueue, succeeds } from '../../utils/promises.js';
 import { writeBackup } from './backupFile.js';
 import { eraseStore } from './erasing.js';
 import { FORMAT_VERSION } from './format.js';
 import { History } from './history.js';
+import { packJoin, sideOf } from './joining.js';
 import { COLLECTIONS, keptKey, VERSION_KEY } from './keys.js';
 import { createMeasure } from './measuring.js';
 import { migrateStore } from './migration.js';
@@ -13,6 +15,7 @@ import { canQuarantine, quarantine, keptKeysIn, transcript } from './quarantine.
 import { problemsIn, readSlots } from './reading.js';
 import { replaceStore, settleReplacement } from './replacing.js';
 import { removeValues } from './values.js';
+import { createSetupDraft } from './setupDraft.js';
 import { createSave } from './writing.js';
 
 const OUT_OF_REACH = { problems: [{ name: 'store', cause: 'unavailable' }], goOn: null, transcript: null };
@@ -48,6 +51,10 @@ function storageOver(store, slots, everyStore) {
     return outcome;
   }
 
+  async function storeJoin(joined, onProgress) {
+    return restore(await packJoin(joined, stretch(onProgress, 0, 0.5)), stretch(onProgress, 0.5, 1));
+  }
+
   async function erase(onProgress) {
     close();
     for (const one of everyStore) await eraseStore(one, onProgress);
@@ -58,7 +65,8 @@ function storageOver(store, slots, everyStore) {
     history,
     save: createSave(store, { slots, history, inTurn }),
     close,
-    measure: createMeasure(store),
+    setupDraft: createSetupDraft(store, inTurn),
+    measure: createMeasure(store, history),
 
     /** Resolves to { text, unreadable }: the file, and how many older sessions could not be read for it. */
     async backUp(current, madeAt, onProgress) {
@@ -67,6 +75,13 @@ function storageOver(store, slots, everyStore) {
     },
     /** Resolves to 'unchanged', or to 'restored' or 'interrupted', after which the storage must be opened again. */
     restore: (backup, onProgress) => inTurn(() => restore(backup, onProgress)).catch(() => 'unchanged'),
+    /** Resolves to this device's side of a join. */
+    async sideOf(current, onProgress) {
+      const { sessions, archive } = await inTurn(() => history.gather(current, onProgress));
+      return sideOf({ club: { ...current, sessions }, archive: archive.map((packed) => ({ packed })) });
+    },
+    /** Stores what `joinClubs` returned, as `restore` does a backup. */
+    storeJoin: (joined, onProgress) => inTurn(() => storeJoin(joined, onProgress)).catch(() => 'unchanged'),
     /** Resolves to whether nothing is left. Either way, the storage must be opened again. */
     erase: (onProgress) => succeeds(inTurn(() => erase(onProgress))),
 
@@ -99,7 +114,12 @@ export async function openStorage(deviceStore, former) {
   if (!problems.length) return goOn();
   const keys = Object.values(slots).map(({ key }) => key);
   return {
-    problems: problems.map(({ name, cause, value }) => ({ name, cause, readable: value.length ?? 0 })),
+    problems: problems.map(({ name, cause, value, lostNames }) => ({
+      name,
+      cause,
+      readable: value.length ?? 0,
+      lostNames,
+    })),
     transcript: () => transcript(store, keys),
     goOn: problems.every(canQuarantine) ? goOn : null,
   };

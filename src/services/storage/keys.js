@@ -5,6 +5,11 @@ export const VERSION_KEY = 'formatVersion';
 // In the order they are written. The roster goes first, because start-up repairs the others to agree with it.
 export const COLLECTIONS = Object.keys(EMPTY_CLUB);
 
+export const DRAFT_KEY = 'setupDraft';
+
+// The one key that an erase leaves; see migration.js.
+export const MOVED_KEY = 'movedFromLocalStorage';
+
 export const spareKey = (collection) => `${collection}.spare`;
 
 export const keptKey = (key, now) => `${key}.kept.${now}`;
@@ -28,7 +33,7 @@ export const isStagedKey = (key) => key.startsWith(stagedKey(''));
 
 // A browser's `localStorage` is shared with whatever else is served from the same origin.
 const OWN_KEY = new RegExp(
-  `^(${[VERSION_KEY, ...COLLECTIONS].join('|')})($|\\.(archive|index|kept|staged)\\.|\\.spare)`,
+  `^(${[VERSION_KEY, DRAFT_KEY, ...COLLECTIONS].join('|')})($|\\.(archive|index|kept|staged)\\.|\\.spare)`,
 );
 
 export const ownKeysIn = async (store) => (await store.getAllKeys()).filter((key) => OWN_KEY.test(key));

@@ -22,11 +22,19 @@ function salvage(name, text) {
   return v.parse(SHAPES[name], usable);
 }
 
+/** The names, where they can be made out, of the players or groups that cannot be used. */
+function lostNamesIn(name, text) {
+  const items = tryDecode(v.array(v.unknown()), text) ?? [];
+  const isNamed = (item) => typeof item?.name === 'string' && item.name;
+  return items.filter((item) => isNamed(item) && !v.is(SHAPES[name], [item])).map((item) => item.name);
+}
+
 async function readSlot(store, name, key) {
   const text = await store.getItem(key).catch(() => {});
   const value = text === null ? FRESH[name] : tryDecode(SHAPES[name], text);
   if (value) return { name, key, text, value };
-  return { name, key, text, value: salvage(name, text), cause: text === undefined ? 'unreadable' : 'damaged' };
+  const cause = text === undefined ? 'unreadable' : 'damaged';
+  return { name, key, text, value: salvage(name, text), cause, lostNames: lostNamesIn(name, text) };
 }
 
 /** A collection lives under its spare key once its own holds a value that could be neither read nor moved. */
@@ -46,7 +54,7 @@ export async function readSlots(store) {
   ]);
   const isNewer = slots.at(-1).value > FORMAT_VERSION;
   const judged = (slot) =>
-    isNewer && slot.text !== null ? { ...slot, value: FRESH[slot.name], cause: 'newer' } : slot;
+    isNewer && slot.text !== null ? { ...slot, value: FRESH[slot.name], cause: 'newer', lostNames: [] } : slot;
   return Object.fromEntries(slots.map((slot) => [slot.name, judged(slot)]));
 }
 

@@ -135,9 +135,14 @@ describe('a restore', () => {
 });
 
 describe('a file', () => {
-  const withArchive = (archive) => writeBackup({ madeAt, club: EMPTY_CLUB, archive });
-  const packed = pack(pastSessions(makePlayers(24), 1)[0]);
+  const withClub = (club, archive = []) => writeBackup({ madeAt, club: { ...EMPTY_CLUB, ...club }, archive });
+  const withArchive = (archive) => withClub({}, archive);
+  const [[ada], [evening]] = [makePlayers(1), pastSessions(makePlayers(24), 1)];
+  const packed = pack(evening);
+  const twice = (list) => ({ ...evening, [list]: [...evening[list], evening[list][0]] });
   const blank = (size) => ({ ...packed, data: deflateSync(Buffer.alloc(size, 'x')).toString('base64') });
+  const copiesOf = (one, count) =>
+    Array.from({ length: count }, (_, n) => ({ ...one, summary: { ...one.summary, id: `${n}` } }));
 
   test.each([
     ['that is a roster', () => 'name,rating\nAda,3.5', 'foreign'],
@@ -147,9 +152,13 @@ describe('a file', () => {
     ['with a letter changed', (text) => text.replace('Ada Quill', 'Ada Quilt'), 'damaged'],
     ['with its middle missing', (text) => text.slice(0, 300) + text.slice(-300), 'damaged'],
     ['with an impossible club', () => writeBackup({ madeAt, club: { players: [7] }, archive: [] }), 'damaged'],
+    ['with a player twice', () => withClub({ players: [ada, ada] }), 'damaged'],
+    ['with a session twice', () => withClub({ sessions: [evening] }, [packed]), 'damaged'],
+    ['with a court twice', () => withClub({ sessions: [twice('courts')] }), 'damaged'],
+    ['with someone twice in an old session', () => withArchive([pack(twice('participants'))]), 'damaged'],
     ['from a newer version', (text) => text.replace('"version":1', '"version":2'), 'newer'],
     ['with a session that unpacks to 50 MB', () => withArchive([blank(50_000_000)]), 'unpacksTooLarge'],
-    ['that unpacks to 260 MB in all', () => withArchive(Array(140).fill(blank(1_900_000))), 'unpacksTooLarge'],
+    ['with 260 MB that is no session', () => withArchive(copiesOf(blank(1_900_000), 140)), 'unpacksTooLarge'],
   ])('%s is refused with the cause', async (_, alter, fault) => {
     await expect(readBackup(alter(await backupFileOf(NEW)))).rejects.toThrow(new Refusal(BACKUP_FAULTS[fault]));
   });
@@ -167,6 +176,14 @@ describe('a file', () => {
     const { store, restore } = await opened({});
     await restore(await readBackup(withArchive([pack(session)])));
     expect((await reopen(store)).history).toEqual([session]);
+  });
+
+  test('of a history that unpacks to 260 MB opens', async () => {
+    // Blanks between its tokens make a session large and still quick to read.
+    const padded = (id) => JSON.stringify({ ...evening, id }).padEnd(1_900_000);
+    const dataOf = ({ id }) => deflateSync(padded(id), { level: 1 }).toString('base64');
+    const archive = copiesOf(packed, 140).map((one) => ({ ...one, data: dataOf(one.summary) }));
+    expect((await readBackup(withArchive(archive))).archive).toHaveLength(140);
   });
 
   test('that an editor laid out afresh still opens', async () => {

@@ -43,7 +43,7 @@ test.each([
 
 test('with one invalid rating the readable players stay, and the rest can be saved out and then deleted', async () => {
   const { store, ...blocked } = await opened(BAD_RATING);
-  expect(blocked.problems).toEqual([{ name: 'players', cause: 'damaged', readable: 23 }]);
+  expect(blocked.problems).toEqual([{ name: 'players', cause: 'damaged', readable: 23, lostNames: ['Ada Quill'] }]);
   const { kept } = await goOnFrom(blocked);
   const { club } = await reopen(store);
   expect(club.players).toEqual(players.slice(1));

@@ -1,0 +1,122 @@
+// Joining a backup with the club on this device. docs/storage.md has the rules.
+// "Ours" is the device's side and "theirs" the backup's. Each is { club, archive }; history.js describes the archive.
+import { dropPreview } from '../../engine/index.js';
+import { rosterRefusal } from '../../roster/index.js';
+import { mapJob, stretched } from '../../utils/jobs.js';
+import { sameJson } from '../../utils/json.js';
+import { holdsClub } from '../backups.js';
+import { groupsRefusal } from '../groups.js';
+import { newestFirst } from '../history.js';
+import { activeSessionOf, lookupsOf, participantIdsOf } from '../lookups.js';
+import { forgetMissingPlayers } from '../players.js';
+import { withinLimit } from './changeLog.js';
+import { differences, joinDetails } from './details.js';
+import { withPlayerIds } from './facts.js';
+import { joinHistory } from './history.js';
+import { identify } from './people.js';
+import { isRunning } from './sessionCopies.js';
+
+const MEMBERS_SHARE = 0.1;
+
+const runningLast = (a, b) => Number(isRunning(a)) - Number(isRunning(b)) || newestFirst(b, a);
+
+/** What the two logs know between them. `pairs` are the ids that were found to be one, in an order that has no side. */
+function sharedLog(logs) {
+  function latest(part) {
+    const entries = logs.flatMap((log) => Object.entries(log[part]));
+    return Object.fromEntries(entries.sort(([, a], [, b]) => a - b));
+  }
+  const pairs = logs.flatMap(({ merged }) => Object.entries(merged)).sort();
+  return { deleted: latest('deleted'), revived: latest('revived'), merged: Object.fromEntries(pairs), pairs };
+}
+
+function copiesIn(side, { players, groups, changeLog }) {
+  const copyOf = (kind) => (record) => ({ side, kind, record, stamps: changeLog.edited[record.id] ?? {} });
+  return [...players.map(copyOf('player')), ...groups.map(copyOf('group'))];
+}
+
+/** Returns the member with its `joined` copy, unless it is gone, and a `note` of what becomes of it on each side. */
+function joinMember(member, { idOf, exists }) {
+  const { kind, id, name, isGone, renaming, keptId, namesakeId, clashes } = member;
+  const copies = member.copies.map((copy) => ({ side: copy.side, ...withPlayerIds(copy, idOf) }));
+  const joined = isGone ? null : joinDetails(id, renaming ? [...copies, renaming] : copies, exists);
+  function effectOn(side) {
+    const own = copies.find((copy) => copy.side === side);
+    if (!joined) return { deleted: Boolean(own) };
+    return own ? differences(own.record, joined.record, exists) : { added: true };
+  }
+  const questions = { keptId, namesakeId, clashes, isRenamed: Boolean(renaming) };
+  const note = kind && { kind, id, name, ...questions, ours: effectOn('ours'), theirs: effectOn('theirs') };
+  return { ...member, joined, note };
+}
+
+/** The log of the joined club, from what became of its members and sessions. The rest of the shared one stays. */
+function joinedLog(log, outcomes) {
+  const [edited, deleted, revived, merged] = [{}, { ...log.deleted }, { ...log.revived }, {}];
+  for (const { id, ids = [id], isGone, deletedAt, revivedAt, joined } of outcomes) {
+    for (const known of ids) {
+      delete deleted[known];
+      delete revived[known];
+      if (known !== id) merged[known] = id;
+    }
+    if (isGone && deletedAt) deleted[id] = deletedAt;
+    if (!isGone && revivedAt) revived[id] = revivedAt;
+    if (joined && Object.keys(joined.stamps).length) edited[id] = joined.stamps;
+  }
+  return withinLimit({ edited, deleted, revived, merged });
+}
+
+/** Whether the club knows anyone by an id that has given way, so that its sessions may too. */
+function hasOldIds({ players, groups, changeLog }, idOf) {
+  const known = [...[...players, ...groups].map(({ id }) => id), ...Object.keys(changeLog.deleted)];
+  return known.some((id) => idOf(id) !== id);
+}
+
+/** A preview that was drawn from other ratings or scores than the joined club's is dropped, for the next draw to mend. */
+function withSoundPreview(club, sources) {
+  const running = activeSessionOf(club);
+  function drawnFrom(one) {
+    const [session, { playerOf, ratingOf }] = [activeSessionOf(one), lookupsOf(one)];
+    return [session, participantIdsOf(running).map((id) => [playerOf(id), ratingOf(id)])];
+  }
+  if (!running || sources.some((source) => sameJson(drawnFrom(source), drawnFrom(club)))) return club;
+  return { ...club, sessions: club.sessions.map((one) => (one === running ? dropPreview(one) : one)) };
+}
+
+/**
+ * The job of joining two sides. It returns the joined { club, archive }, a note for each player, group and session, and
+ * a `refusal` if the club would pass a limit. Nothing may be stored while there is one, or a note that `clashes`.
+ * Each of `archive` is one that was given, unless its `rewritten()` gives a session to store in its place.
+ * The organiser's choices are the `keptIds` of what is deleted, and new `names` by id; they date from `now`.
+ */
+export function* joinClubs(ours, theirs, { keptIds = [], names = {}, now }) {
+  const log = sharedLog([ours.club.changeLog, theirs.club.changeLog]);
+  const copies = [...copiesIn('ours', ours.club), ...copiesIn('theirs', theirs.club)];
+  const identified = identify(copies, log, { keptIds, names, now });
+  const memberOf = new Map(identified.flatMap((member) => member.ids.map((id) => [id, member])));
+  const idOf = (id) => memberOf.get(id)?.id ?? id;
+  const exists = (id) => memberOf.get(id)?.isGone === false;
+  const members = yield* stretched(
+    mapJob(identified, (member) => joinMember(member, { idOf, exists })),
+    0,
+    MEMBERS_SHARE,
+  );
+
+  const sides = [ours, theirs].map((side) => ({ ...side, hasOldIds: hasOldIds(side.club, idOf) }));
+  const sessions = yield* stretched(joinHistory(...sides, { log, idOf, keptIds, now }), MEMBERS_SHARE, 1);
+
+  const recordsOf = (kind) => members.flatMap((member) => (member.kind === kind && member.joined?.record) || []);
+  const club = forgetMissingPlayers({
+    players: recordsOf('player'),
+    groups: recordsOf('group'),
+    settings: (holdsClub(ours) ? ours : theirs).club.settings,
+    sessions: sessions.flatMap(({ session }) => session ?? []).sort(runningLast),
+    changeLog: joinedLog(log, [...members, ...sessions]),
+  });
+  return {
+    club: withSoundPreview(club, [ours.club, theirs.club]),
+    archive: sessions.flatMap(({ archived }) => archived ?? []),
+    notes: [...members, ...sessions].flatMap(({ note }) => note ?? []),
+    refusal: rosterRefusal(club.players) ?? groupsRefusal(club.groups),
+  };
+}
