@@ -28,6 +28,9 @@
         position: relative;
         display: flex;
       }
+      button:enabled:active {
+        opacity: 0.65;
+      }
       @media (prefers-reduced-motion: reduce) {
         * {
           animation: none !important;

@@ -1,7 +1,8 @@
 import { useId } from 'react';
-import { Pressable, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { TOUCH } from '../../styles/theme';
 import { isStrayPress } from '../../utils/doubleTap';
+import { PressArea } from './PressArea';
 
 let lastPress;
 
@@ -20,14 +21,12 @@ function counts({ pageX, pageY, timestamp, timeStamp } = {}, control) {
 export function Touch({ role = 'button', label, meaning = label, submits, onPress, disabled, style, ...props }) {
   const control = useId();
   return (
-    <Pressable
+    <PressArea
       role={role}
       aria-label={label}
       disabled={disabled}
-      // A browser would wait 50 ms, and so draw the pressed look just as a quick tap's result is due.
-      delayPressIn={0}
       onPress={(event) => counts(event?.nativeEvent, { control, meaning, submits }) && onPress()}
-      style={({ pressed }) => [styles.target, style, pressed && styles.pressed, disabled && styles.disabled]}
+      style={[styles.target, style, disabled && styles.disabled]}
       {...props}
     />
   );
@@ -35,6 +34,5 @@ export function Touch({ role = 'button', label, meaning = label, submits, onPres
 
 const styles = StyleSheet.create({
   target: { minWidth: TOUCH, minHeight: TOUCH },
-  pressed: { opacity: 0.65 },
   disabled: { opacity: 0.45 },
 });
