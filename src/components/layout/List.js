@@ -1,4 +1,4 @@
-import { memo, useDeferredValue } from 'react';
+import { memo, useDeferredValue, useImperativeHandle } from 'react';
 import { FlatList, useWindowDimensions } from 'react-native';
 import { useTopOn } from '../../hooks/ui/useTopOn';
 import { layoutOf, SCROLLING } from './scrollProps';
@@ -29,8 +29,11 @@ export function List({
   rowHeight = 64,
   dense,
   topOn,
+  ref,
   ...props
 }) {
+  const list = useTopOn(topOn);
+  useImperativeHandle(ref, () => list.current, [list]);
   const screenful = Math.ceil((useWindowDimensions().height - SHELL_HEIGHT) / rowHeight);
   const justWentToTop = useDeferredValue(topOn) !== topOn;
   // As a row, the footer too is drawn only when it is near.
@@ -45,7 +48,7 @@ export function List({
 
   return (
     <FlatList
-      ref={useTopOn(topOn)}
+      ref={list}
       data={above.concat(data, footer ? FOOTER : [])}
       keyExtractor={(item) => (item === TITLES || item === FOOTER ? item.key : keyExtractor(item))}
       renderItem={rowOf}
