@@ -20,4 +20,23 @@ export function installChromiumIfMissing() {
   }
 }
 
-export const launchOptions = () => ({ executablePath: findChromium(), args: ['--disable-quic'] });
+const DISABLED_FEATURES = [
+  // Each new window would load the address bar's pop-ups, which takes as long as a short test.
+  'WebUIOmniboxPopup',
+  'WebUIOmniboxAimPopup',
+  'WebUIOmniboxFullPopup',
+  // This list replaces Playwright's. These are what it disables to drive a page and to keep off the network.
+  'AvoidUnnecessaryBeforeUnloadCheckSync',
+  'DestroyProfileOnBrowserClose',
+  'PaintHolding',
+  'MediaRouter',
+  'OptimizationHints',
+  'NetworkTimeServiceQuerying',
+  'AimEnabled',
+  'PreconnectToSearch',
+];
+
+export const launchOptions = () => ({
+  executablePath: findChromium(),
+  args: ['--disable-quic', `--disable-features=${DISABLED_FEATURES.join(',')}`],
+});

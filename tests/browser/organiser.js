@@ -8,6 +8,12 @@ export { expect };
 const EDGE = 8;
 const farEnd = (from, length) => (from < length / 2 ? length - EDGE : EDGE);
 
+/** Runs in the page. */
+function boxInView(control) {
+  control.scrollIntoViewIfNeeded();
+  return control.getBoundingClientRect().toJSON();
+}
+
 export class Organiser {
   lastTap = { x: 0, y: 0 };
 
@@ -45,8 +51,7 @@ export class Organiser {
 
   /** Touches the corner of the control that is furthest from the last tap, so that two quick taps are never a double. */
   async press(control) {
-    await control.scrollIntoViewIfNeeded();
-    const { x, y, width, height } = await control.boundingBox();
+    const { x, y, width, height } = await control.evaluate(boxInView);
     const position = { x: farEnd(this.lastTap.x - x, width), y: farEnd(this.lastTap.y - y, height) };
     this.lastTap = { x: x + position.x, y: y + position.y };
     await control.click({ position });
@@ -116,6 +121,17 @@ export class Organiser {
   async endSession() {
     await this.tap('End session');
     await this.answer('End session');
+  }
+}
+
+// Half a second after the last one, a tap is no longer the second half of a double.
+const HUMAN_PACE_MS = 500;
+
+/** Taps as a person does, in the middle of each control, where the guard against a double tap is not avoided. */
+export class UnhurriedOrganiser extends Organiser {
+  async press(control) {
+    await control.tap();
+    await this.page.waitForTimeout(HUMAN_PACE_MS);
   }
 }
 
