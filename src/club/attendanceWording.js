@@ -12,6 +12,7 @@ function prospectOf(session, playerId, tools) {
     drawn: () => wordsOf(session).drawnOn(court, roundIndex),
     benched: () => `sits out round ${roundIndex}`,
     queued: () => `in the draw for round ${roundIndex}`,
+    named: () => 'up next',
     waiting: () => 'waiting for a court',
   };
   return prospects[kind]();
@@ -27,7 +28,10 @@ export const ATTENDANCE_SENTENCES = {
   resume: (session, tools, id) => `${tools.nameOf(id)} is back, and ${prospectOf(session, id, tools)}`,
   pause: (session, { nameOf }, id) => `${nameOf(id)} is paused${matchOf(session, id) ? ' after this game' : ''}`,
   leave: (_, { nameOf }, id, partnerId) => `${nameOf(id)} has left${partnerFreed(partnerId, nameOf)}`,
-  remove: (_, { nameOf }, id, partnerId) => `${nameOf(id)} is out of this session${partnerFreed(partnerId, nameOf)}`,
+  remove: (session, { nameOf }, id, partnerId) =>
+    `${nameOf(id)} is ${session.expectedIds?.includes(id) ? 'expected again' : 'out of this session'}${partnerFreed(partnerId, nameOf)}`,
+  stopExpecting: (_, { nameOf }, id) => `${nameOf(id)} is no longer expected`,
+  cancelRest: (session, tools, id) => `${tools.nameOf(id)} no longer rests: ${prospectOf(session, id, tools)}`,
   link: (session, { nameOf }, id, partnerId) =>
     `${nameOf(id)} and ${nameOf(partnerId)} are fixed partners ${fromWhen(session)}`,
   unlink: (session, { nameOf }, id, partnerId) =>

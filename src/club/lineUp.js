@@ -1,6 +1,6 @@
-// Where everyone is, as the Board and a shared message tell it, for both kinds of session.
+// Where everyone is, as the live screen, the Board and a shared message tell it.
 // A line-up is { title, courts, benches }. A court is { id, name, game, isNext }, with no game while it is free, and
-// `isNext` when its four are drawn and have yet to start. A bench is { title, place, playerIds }.
+// `isNext` when its four are drawn and have yet to start. A bench is { kind, title, place, tone, playerIds }.
 import {
   attendanceOf,
   courtOf,
@@ -10,6 +10,7 @@ import {
   joiningNext,
   playersIn,
   previewOf,
+  spareCourt,
   upNext,
   waitingIds,
 } from '../engine/index.js';
@@ -18,21 +19,35 @@ import { without } from '../utils/collections.js';
 // A bench's `title` heads its list, and its `place` stands beside one name. The order of a queue matters, and
 // those who are away are left out of messages.
 const BENCHES = {
-  sittingOut: { title: 'Sitting out', place: 'Sits out' },
-  joining: { title: 'In the next draw', place: 'Waiting' },
-  upNext: { title: 'Up next, most due first', place: 'Waiting', isQueue: true },
-  heldBack: { title: 'Also waiting', place: 'Waiting' },
-  resting: { title: 'Resting', place: 'Resting' },
-  paused: { title: 'Paused', place: 'Paused', isAway: true },
+  sittingOut: { title: 'Sitting out', place: 'Sits out', tone: 'warning' },
+  joining: { title: 'In the next draw', place: 'Waiting', tone: 'success' },
+  upNext: { title: 'Up next', place: 'Up next', tone: 'success' },
+  waiting: { title: 'Waiting', place: 'Waiting', tone: 'warning', isQueue: true },
+  resting: { title: 'Resting', place: 'Resting', tone: 'muted' },
+  paused: { title: 'Paused', place: 'Paused', tone: 'muted', isAway: true },
 };
 
 const benchesOf = (lists) =>
-  Object.entries(lists).flatMap(([kind, playerIds]) => (playerIds.length ? [{ ...BENCHES[kind], playerIds }] : []));
+  Object.entries(lists).flatMap(([kind, playerIds]) => (playerIds.length ? { kind, ...BENCHES[kind], playerIds } : []));
+
+/** "Court 3 is theirs for singles". */
+export const spareCourtText = ({ court, playerIds }) =>
+  `${court.name} is theirs for ${playerIds.length === 2 ? 'singles' : 'two against one'}`;
+
+/** A whole round's benches. Those who have a spare court are on one of their own, with a `note` that says so. */
+function benchesOfRound(session, round, lookups, { sittingOut, joining = [], paused }) {
+  const spare = spareCourt(session, round, lookups);
+  if (!spare) return benchesOf({ sittingOut, joining, paused });
+  const [bench, ...others] = benchesOf({ sittingOut: spare.playerIds, paused });
+  return [{ ...bench, place: spare.court.name, note: spareCourtText(spare) }, ...others];
+}
 
 /** Every court in order. One that was removed during its game comes last. */
 function courtsWith(session, matches) {
   const courts = new Map(session.courts.map(({ id, name }) => [id, { id, name }]));
-  for (const { court, game, isNext } of matches) courts.set(court.id, { id: court.id, name: court.name, game, isNext });
+  for (const { court, game, isNext } of matches) {
+    courts.set(court.id, { id: court.id, name: court.top ? `${court.name} (top)` : court.name, game, isNext });
+  }
   return [...courts.values()];
 }
 
@@ -46,16 +61,16 @@ const pausedOffCourt = (session) =>
     gamesInPlay(session).flatMap(({ game }) => playersIn(game)),
   );
 
-function rollingLineUp(session, { ratingOf }) {
+function courtByCourtLineUp(session, lookups) {
   const next = matchesIn(session, previewOf(session)).map((match) => ({ ...match, isNext: true }));
-  const queue = upNext(session, { ratingOf });
+  const queue = upNext(session, lookups);
   const those = (...statuses) => queue.filter(({ status }) => statuses.includes(status)).map((row) => row.playerId);
   return {
     title: 'On court',
     courts: courtsWith(session, [...gamesInPlay(session), ...next]),
     benches: benchesOf({
-      upNext: those('waiting'),
-      heldBack: those('partnerPlaying', 'noCourt'),
+      upNext: those('named'),
+      waiting: those('waiting', 'partnerPlaying', 'noCourt'),
       resting: those('resting'),
       paused: pausedOffCourt(session),
     }),
@@ -63,25 +78,26 @@ function rollingLineUp(session, { ratingOf }) {
 }
 
 /** The open preview of a whole round. */
-export function previewLineUp(session) {
+export function previewLineUp(session, lookups) {
   const round = previewOf(session);
+  const lists = { sittingOut: round.sitOutIds, paused: attendanceOf(session).pausedIds };
   return {
     title: `Round ${round.index} preview`,
     courts: courtsWith(session, matchesIn(session, round)),
-    benches: benchesOf({ sittingOut: round.sitOutIds, paused: attendanceOf(session).pausedIds }),
+    benches: benchesOfRound(session, round, lookups, lists),
   };
 }
 
 /** The games in play or, before the first of them, the preview. */
 export function lineUpOf(session, lookups) {
-  if (formatOf(session).courtByCourt) return rollingLineUp(session, lookups);
+  if (formatOf(session).courtByCourt) return courtByCourtLineUp(session, lookups);
   const round = currentOf(session);
-  if (!round && previewOf(session)) return previewLineUp(session);
-  const waiting = waitingIds(session);
+  if (!round && previewOf(session)) return previewLineUp(session, lookups);
   const joining = joiningNext(session);
+  const lists = { sittingOut: without(waitingIds(session), joining), joining, paused: pausedOffCourt(session) };
   return {
     title: round ? `Round ${round.index}` : 'No round yet',
     courts: courtsWith(session, gamesInPlay(session)),
-    benches: benchesOf({ sittingOut: without(waiting, joining), joining, paused: pausedOffCourt(session) }),
+    benches: benchesOfRound(session, round, lookups, lists),
   };
 }

@@ -1,16 +1,15 @@
 import { MAX_SESSION_PLAYERS } from '../config/limits.js';
 import {
   drawIfOwed,
-  dropPreview,
+  dropIfStale,
   forgetPlayers,
-  previewOf,
-  previewRound,
+  requestPreview,
   resumeSession,
+  stampChange,
   startSession,
 } from '../engine/index.js';
-import { toIso, toMs } from '../utils/instants.js';
 import { Refusal } from '../utils/refusal.js';
-import { activeSessionOf, lookupsOf, participantIdsOf, playersById } from './lookups.js';
+import { activeSessionOf, lookupsOf, playersById } from './lookups.js';
 
 const ALREADY_RUNNING = 'A session is already running. End it first.';
 
@@ -20,16 +19,17 @@ export function whyNotBegin(playerCount) {
   return playerCount > MAX_SESSION_PLAYERS ? `A session holds at most ${MAX_SESSION_PLAYERS} players.` : null;
 }
 
-/** Starts a session with its first round in preview. */
-export function beginSession(club, setup, random) {
+/** Starts a session. Its first preview is owed, so `keepPreviewFresh` draws it. */
+export function beginSession(club, setup) {
   const onRoster = (ids) => [...new Set(ids)].filter((id) => playersById(club.players).has(id));
   const playerIds = onRoster(setup.playerIds);
   const refusal = activeSessionOf(club) ? ALREADY_RUNNING : whyNotBegin(playerIds.length);
   if (refusal) throw new Refusal(refusal);
 
-  const started = startSession({ ...setup, playerIds, expectedIds: onRoster(setup.expectedIds) });
-  const session = previewRound(started, { ...lookupsOf(club), random, now: toMs(setup.startedAt) });
-  return { ...club, sessions: [...club.sessions, session] };
+  const groups = club.groups.filter(({ id }) => setup.groupIds?.includes(id));
+  const groupNames = groups.length ? Object.fromEntries(groups.map(({ id, name }) => [id, name])) : undefined;
+  const session = startSession({ ...setup, playerIds, groupNames, expectedIds: onRoster(setup.expectedIds) });
+  return { ...club, sessions: [...club.sessions, requestPreview(session)] };
 }
 
 /** Passes the active session, if there is one, through `change(session, lookups)`. */
@@ -40,23 +40,15 @@ export function changeSession(club, change) {
   return { ...club, sessions: club.sessions.map((other) => (other === session ? changed : other)) };
 }
 
-/** A change that brings a time of its own, as an Undo does, keeps it. */
-const stamped = (session, previous, now) =>
-  now === undefined || session === previous || session.changedAt !== previous?.changedAt
-    ? session
-    : { ...session, changedAt: toIso(now) };
-
 /**
- * Runs after every change. It notes when the session last changed, and draws the preview that is owed: one that the
- * change dropped or whose ratings it altered, or in rolling play the next game for a free court.
+ * Runs after every change. It notes when the session last changed, and draws whatever is owed: a preview that the change
+ * dropped or made stale, or in rolling play the next game and the next names. While `past` is null, that waits.
  */
-export function keepPreviewFresh(before, after, newRandom, now) {
+export function keepPreviewFresh(before, after, newRandom, now, past) {
   return changeSession(after, (changed, lookups) => {
-    const session = stamped(changed, activeSessionOf(before), now);
-    const ratedBefore = lookupsOf(before).ratingOf;
-    const isFresh =
-      previewOf(session) && participantIdsOf(session).every((id) => lookups.ratingOf(id) === ratedBefore(id));
-    return isFresh ? session : drawIfOwed(dropPreview(session), { ...lookups, random: newRandom(), now });
+    const previous = { session: activeSessionOf(before), lookups: lookupsOf(before) };
+    const session = dropIfStale(previous, { session: stampChange(changed, previous.session, now), lookups });
+    return drawIfOwed(session, { ...lookups, random: newRandom(), now, past });
   });
 }
 
@@ -67,9 +59,9 @@ export function whyNotReopen(club, { startedAt }, history = club.sessions) {
 }
 
 /** Makes the ended session, which may have come from the archive, the active one. Anyone deleted since has left it. */
-export function reopenSession(club, session, history) {
+export function reopenSession(club, session, history, now) {
   const refusal = whyNotReopen(club, session, history);
   if (refusal) throw new Refusal(refusal);
-  const reopened = forgetPlayers(resumeSession(session), (id) => !playersById(club.players).has(id));
+  const reopened = forgetPlayers(resumeSession(session, { now }), (id) => !playersById(club.players).has(id));
   return { ...club, sessions: [...club.sessions.filter(({ id }) => id !== session.id), reopened] };
 }

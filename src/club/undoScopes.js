@@ -60,6 +60,6 @@ export const scopesOf = memoize((club) => {
     court: courts(session),
     timer: listed(timersOf(session)),
     score: listed(rounds.flatMap(scoresOf)),
-    preview: single([previewOf(session), session.droppedPreview]),
+    preview: single([previewOf(session), session.droppedPreview, session.upNextIds]),
   };
 });

@@ -1,4 +1,5 @@
 import { AskDialog } from '../screens/ask/AskDialog';
+import { ArrivalSheet } from '../screens/board/ArrivalSheet';
 import { BoardScreen } from '../screens/board/BoardScreen';
 import { LinkSheet } from '../screens/checkIn/LinkSheet';
 import { PlayersSheet } from '../screens/checkIn/PlayersSheet';
@@ -16,15 +17,18 @@ import { SubstituteSheet } from '../screens/live/SubstituteSheet';
 import { KeepApartSheet } from '../screens/playerEdit/KeepApartSheet';
 import { PlayerEditScreen } from '../screens/playerEdit/PlayerEditScreen';
 import { PreviewScreen } from '../screens/preview/PreviewScreen';
+import { RateDialog } from '../screens/ratings/RateDialog';
+import { RatingsScreen } from '../screens/ratings/RatingsScreen';
+import { NamesakeDialog } from '../screens/restore/NamesakeDialog';
 import { RestoreScreen } from '../screens/restore/RestoreScreen';
 import { EarlierScoresSheet } from '../screens/scores/EarlierScoresSheet';
 import { ScoreSheet } from '../screens/scores/ScoreSheet';
+import { SeasonScreen } from '../screens/season/SeasonScreen';
 import { EraseDialog } from '../screens/settings/EraseDialog';
 import { CourtsSheet } from '../screens/setup/CourtsSheet';
 import { GendersSheet } from '../screens/setup/GendersSheet';
 import { SetupCourtsScreen } from '../screens/setup/SetupCourtsScreen';
 import { SetupPlayersScreen } from '../screens/setup/SetupPlayersScreen';
-import { PlayingTimeSheet } from '../screens/stats/PlayingTimeSheet';
 import { StatsSheet } from '../screens/stats/StatsSheet';
 
 /** The routes that are stacked over the tabs, by name. */
@@ -38,12 +42,15 @@ export const SCREENS = {
   Preview: PreviewScreen,
   Board: BoardScreen,
   PastSession: PastSessionScreen,
+  Season: SeasonScreen,
+  Ratings: RatingsScreen,
   Restore: RestoreScreen,
 };
 
 /** The sheets and dialogs, through which the screen below still shows. */
 export const OVERLAYS = {
   AddToGroupSheet,
+  ArrivalSheet,
   AskDialog,
   ColumnsSheet,
   ContactSheet,
@@ -55,8 +62,9 @@ export const OVERLAYS = {
   KeepApartSheet,
   LinkSheet,
   MoreSheet,
+  NamesakeDialog,
   PlayersSheet,
-  PlayingTimeSheet,
+  RateDialog,
   RowNameDialog,
   ScoreSheet,
   StatsSheet,

@@ -1,6 +1,7 @@
 import { courtOf, currentOf } from '../../engine/index.js';
 import { formatTime } from '../../utils/dates.js';
 import { courtNames } from '../../utils/words.js';
+import { rounds } from './rounds.js';
 
 function lastStart(session) {
   const round = currentOf(session);
@@ -8,6 +9,7 @@ function lastStart(session) {
 }
 
 export const rolling = {
+  ...rounds,
   title: 'As courts come free',
   hint: 'The next four go on as soon as a court finishes. Best for games to 11.',
   unit: 'game',

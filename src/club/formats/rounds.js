@@ -13,6 +13,7 @@ export const rounds = {
   /** Tells one of a court's games from its others. */
   when: (round) => `in round ${round.index}`,
   joined: (joinedRound) => `from round ${joinedRound}`,
+  standingsOrder: 'By share of scored games won, then by point difference a game.',
   /** The last Confirm, as something to undo or leave out. */
   lastStart: (session) => `round ${currentOf(session).index}`,
 };

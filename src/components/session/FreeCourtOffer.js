@@ -1,20 +1,21 @@
+import { useMemo } from 'react';
 import { freeCourtOffer, startOnFreeCourt } from '../../engine';
-import { useLookups } from '../../hooks/club/useLookups';
+import { useDrawTools } from '../../hooks/club/useLookups';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { Banner } from '../ui/Banner';
 import { namesOf } from './wording';
 
 /** A game for four who are waiting beside an empty court, as a Banner's { text, action }; or null. */
 export function useFreeCourtOffer(session) {
-  const lookups = useLookups();
+  const tools = useDrawTools();
   const change = useSessionChange();
-  const offer = freeCourtOffer(session, lookups);
+  const offer = useMemo(() => freeCourtOffer(session, tools), [session, tools]);
   if (!offer) return null;
 
   const { name } = offer.court;
   const start = () => change(startOnFreeCourt, `A game has started on ${name}`);
   return {
-    text: `${name} is free, and ${namesOf(offer.playerIds, lookups.nameOf)} are waiting.`,
+    text: `${name} is free, and ${namesOf(offer.playerIds, tools.nameOf)} are waiting.`,
     action: { title: `Start a game on ${name}`, variant: 'primary', onPress: start },
   };
 }

@@ -1,5 +1,8 @@
+import { wordsOf } from '../../club/formats';
+import { rowName, topWinnersText } from '../../club/sharedText';
 import { themedStyles } from '../../context/ThemeContext';
 import { standings } from '../../engine';
+import { useLookups } from '../../hooks/club/useLookups';
 import { useSharing } from '../../hooks/session/useSharing';
 import { formatSigned } from '../../utils/words';
 import { Page } from '../layout/Page';
@@ -27,7 +30,8 @@ const describe = (row) => ({
 export function Standings({ session, header }) {
   const styles = useStyles();
   const { shareStandings } = useSharing();
-  const rows = useRows(standings, session);
+  const { nameOf } = useLookups();
+  const rows = useRows(standings, session).map((row) => ({ ...row, name: rowName(row, nameOf) }));
   if (!rows.length) {
     return (
       <Page>
@@ -42,7 +46,7 @@ export function Standings({ session, header }) {
       {header}
       <Row wrap>
         <Txt kind="small" tone="muted" style={styles.rule}>
-          By share of scored games won, then by point difference a game.
+          {[wordsOf(session).standingsOrder, topWinnersText(session, nameOf)].filter(Boolean).join(' ')}
         </Txt>
         <Button
           small

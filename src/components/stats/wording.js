@@ -1,5 +1,5 @@
 // The tables' sentences. Each row has one, which a screen reader says in place of its cells.
-import { countOf, formatSigned, formatList } from '../../utils/words.js';
+import { countOf, courtNames, formatSigned, formatList } from '../../utils/words.js';
 
 export const MARK_NAMES = { played: 'Played', satOut: 'Sat out', away: 'Away', notArrived: 'Not yet arrived' };
 
@@ -12,6 +12,22 @@ export function fairnessSentence(rows) {
     return names.length ? `${formatList(names)} ${names.length === 1 ? 'is' : 'are'} ${words}` : [];
   });
   return sentences.join('. ') || 'Everyone is within one game';
+}
+
+const CAUSES = {
+  links: 'fixed partners',
+  rests: 'rests that were asked for',
+  swaps: 'swaps',
+  substitutes: 'substitutions',
+};
+
+/** The sentences that explain unequal time, from the engine's `whyUnequal`. */
+export function reasonsFor({ courts, causes, madeUp }, unit) {
+  const minimums = courts.length ? [`the minimum on ${courtNames(courts.map(({ name }) => name))}`] : [];
+  const reasons = [...minimums, ...causes.map((cause) => CAUSES[cause])];
+  return [reasons.length > 0 && `That comes from ${formatList(reasons)}`, madeUp && `Later ${unit}s make it up`].filter(
+    Boolean,
+  );
 }
 
 export function playingTimeSentence({ name, games, shownShare, off, cells, minutesWaited, longestWait }) {

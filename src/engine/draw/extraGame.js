@@ -1,35 +1,33 @@
-// One more game in the round in play, for a court that stands empty.
-import { activeIn } from '../record/participants.js';
-import { capacityOf } from './queue/capacity.js';
-import { benchFirst, chooseBench, compareBenches, queueUp } from './queue/queue.js';
+// One more game in the round in play, for a court that stands empty. It is an ordinary draw of those who are waiting.
+import { waitingIn } from '../record/matches.js';
+import { currentOf } from '../record/rounds.js';
+import { drawFor, steadyRandom } from './draw.js';
 import { turnsIn } from './formats/index.js';
-import { idsOf, isResting, unitsOf } from './queue/units.js';
-import { mix } from './search/mixing.js';
+import { capacityOf } from './queue/capacity.js';
+import { queueUp, splitTies } from './queue/queue.js';
+import { withShorterWait } from './queue/turns.js';
+import { isResting, unitsOf } from './queue/units.js';
+import { search } from './search/search.js';
 
-const clashesAmong = (units, apart) =>
-  units.filter((unit) => {
-    const others = idsOf(units.filter((other) => other !== unit));
-    return apart.some((two) => two.some((id) => unit.ids.includes(id)) && two.some((id) => others.includes(id)));
-  });
-
-/**
- * The most due four of `participants` for the highest of `courts` that they can fill: { court, playerIds }, or null.
- * One of two who are kept apart gives way, if the queue's first two steps allow it.
- */
-export function fourFor(session, { participants, restIds, courts }, { ratingOf, apart = [] }) {
-  const willing = unitsOf(participants, ratingOf).filter((unit) => !isResting(unit, restIds));
+/** The game of the four most due, on the highest of `courts` that they can fill: { court, game }, or null. */
+export function extraGame(session, courts, tools) {
+  const { restIds, sitOutIds } = currentOf(session);
+  const waiting = waitingIn(session);
+  const willing = unitsOf(waiting, tools.ratingOf).filter((unit) => !isResting(unit, restIds));
   const [court] = capacityOf(willing, courts).filledCourts();
   if (!court) return null;
-  const queue = queueUp(willing, turnsIn(session));
-  const due = chooseBench(queue, [court]);
-  const parted = clashesAmong(due.playing, apart)
-    .map((unit) => chooseBench(benchFirst(queue, [unit]), [court]))
-    .find(({ playing, benched }) => !compareBenches(benched, due.benched) && !clashesAmong(playing, apart).length);
-  return { court, playerIds: idsOf((parted ?? due).playing) };
-}
 
-/** The game of those four, split as any other. */
-export function gameFor(session, { court, playerIds }, draw) {
-  const four = activeIn(session).filter(({ playerId }) => playerIds.includes(playerId));
-  return mix({ playing: unitsOf(four, draw.ratingOf), benched: [], courts: [court] }, { ...draw, session }).games[0];
+  // Among those who came during the round, the later has waited less.
+  const turnOf = turnsIn(session, tools.past);
+  const lateness = (id) => (sitOutIds.includes(id) ? 0 : waiting.findIndex(({ playerId }) => playerId === id) / 1000);
+  const queue = queueUp(willing, (id) => withShorterWait(turnOf(id), lateness(id)));
+  const draw = drawFor(session, { ...tools, random: steadyRandom(session) });
+  return {
+    court,
+    game: search(
+      splitTies(queue, ({ ids }) => ids[0]),
+      [court],
+      draw,
+    ).games[0],
+  };
 }

@@ -1,10 +1,10 @@
 // In rolling play with few waiting, the four who came off would go straight back on together.
-import { toMs } from '../../utils/instants.js';
-import { accepts } from '../record/courts.js';
+import { toIso, toMs } from '../../utils/instants.js';
 import { finishedGames, gamesHeldOver } from '../record/matches.js';
-import { countedRounds, playersIn } from '../record/rounds.js';
+import { changeGames, countedRounds, playersIn, previewOf, withoutPreview } from '../record/rounds.js';
 import { leadOf, tallyOf } from '../record/tally.js';
 import { latestTime } from '../record/waits.js';
+import { previewRound, steadyRandom } from './draw.js';
 import { capacityOf } from './queue/capacity.js';
 import { poolOf } from './queue/pool.js';
 import { idsOf } from './queue/units.js';
@@ -28,10 +28,19 @@ function endingSoon(session) {
   return gamesHeldOver(session).filter((match) => toMs(match.round.startedAt) <= halfAGameAgo);
 }
 
+/** Tries it: whether some of `ids` would share a court with others, once this game has finished. */
+function wouldMix(session, match, ids, tools) {
+  const finish = (game) => ({ ...game, finishedAt: toIso(latestTime(session)) });
+  const later = changeGames(withoutPreview(session), [match], finish);
+  const { games } = previewOf(previewRound(later, { ...tools, past: undefined, random: steadyRandom(session) }));
+  const freeOn = (game) => playersIn(game).filter((id) => ids.includes(id)).length;
+  return games.some((game) => freeOn(game) % 4 > 0);
+}
+
 /** Whether those who came off would go straight back on together, and a court will soon free others to mix with them. */
-export function worthWaiting(session, { ratingOf }) {
+export function worthWaiting(session, tools) {
   if (!gamesHeldOver(session).length) return false;
-  const { units, courts } = poolOf(session, ratingOf);
+  const { units, courts } = poolOf(session, tools.ratingOf);
   const ids = idsOf(units);
   const filled = capacityOf(units, courts).filledCourts();
   if (!filled.length || ids.length - 4 * filled.length >= ENOUGH_TO_MIX) return false;
@@ -43,7 +52,7 @@ export function worthWaiting(session, { ratingOf }) {
   // Four who have no new teams left are better off with a longer wait, unless one is already a game short.
   const mustRepeat = ids.length === 4 && SPLITS.every(([b, c, d]) => partnered[b] || partnered[4 * c + d]);
   const canWaitLonger = mustRepeat && ids.every((id) => leadOf(tallyOf(session)(id)) > -1);
-  const anyAccepted = (playerIds, where) => playerIds.some((id) => accepts(where, ratingOf(id)));
-  const couldMix = (match) => anyAccepted(playersIn(match.game), filled.at(-1)) && anyAccepted(ids, match.court);
-  return (canWaitLonger ? gamesHeldOver(session) : endingSoon(session)).some(couldMix);
+  const awaited = canWaitLonger ? gamesHeldOver(session) : endingSoon(session);
+  const [first] = [...awaited].sort((a, b) => a.round.index - b.round.index);
+  return Boolean(first) && wouldMix(session, first, ids, tools);
 }

@@ -17,6 +17,11 @@ export function expectPlayers(session, playerIds) {
   return { ...session, expectedIds: without(expected, playerIdsOf(session.participants)) };
 }
 
+export const stopExpecting = (session, playerId) => ({
+  ...session,
+  expectedIds: without(session.expectedIds, [playerId]),
+});
+
 /** Joining twice changes nothing, except that someone who is paused or has left comes back. */
 export function addPlayers(session, playerIds, { now } = {}) {
   const resumed = playerIds.reduce((next, id) => resumePlayer(next, id, { now }), session);
@@ -28,7 +33,10 @@ export function addPlayers(session, playerIds, { now } = {}) {
 
   const welcome = welcomerFor(resumed, now);
   const joinedRound = nextRoundNumber(session);
-  const arrivals = newIds.map((playerId) => welcome({ playerId, state: 'active', joinedRound, partnerId: null }, 0));
+  const arrivals = newIds.map((playerId) => {
+    const expected = session.expectedIds?.includes(playerId) && { wasExpected: true };
+    return welcome({ playerId, state: 'active', joinedRound, partnerId: null, ...expected }, 0);
+  });
   const participants = [...resumed.participants, ...arrivals];
   return refreshCounters(dropPreview({ ...resumed, participants, expectedIds: without(session.expectedIds, newIds) }));
 }
@@ -66,20 +74,21 @@ export function markLeft(session, playerId, tools) {
 /** Someone who has been in a round stays in the session, for its statistics. */
 export const canRemove = (session, playerId) => !namedInRounds(session).has(playerId);
 
+/** Takes back a check-in. Whoever was expected is so again. */
 export function removePlayer(session, playerId) {
   if (!canRemove(session, playerId)) {
     throw new Refusal('Someone who has been in a round cannot be removed. Mark them as left instead.');
   }
   const withdrawn = markLeft(session, playerId);
-  return {
-    ...withdrawn,
-    participants: withdrawn.participants.filter((one) => one.playerId !== playerId),
-    expectedIds: without(session.expectedIds, [playerId]),
-  };
+  const removed = { ...withdrawn, participants: withdrawn.participants.filter((one) => one.playerId !== playerId) };
+  return participantOf(session, playerId)?.wasExpected ? expectPlayers(removed, [playerId]) : removed;
 }
 
 /** Takes those who are gone from the roster out of every future round and link, and stops expecting them. */
 export const forgetPlayers = (session, isGone) =>
   [...playerIdsOf(session.participants), ...(session.expectedIds ?? [])]
     .filter((id) => isGone(id))
-    .reduce((next, id) => (canRemove(next, id) ? removePlayer(next, id) : markLeft(next, id)), session);
+    .reduce(
+      (next, id) => (canRemove(next, id) ? stopExpecting(removePlayer(next, id), id) : markLeft(next, id)),
+      session,
+    );

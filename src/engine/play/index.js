@@ -8,19 +8,23 @@ export {
   pausePlayer,
   removePlayer,
   resumePlayer,
+  stopExpecting,
 } from './attendance.js';
 export { choicesOf, SWITCHES } from './choices.js';
-export { confirmRound, finishGame, startAnyway } from './confirm.js';
-export { closeCourt, openCourt, setCourts } from './courts.js';
-export { canLeaveOut, endSession, isLeftRunning, lastChangedAt, resumeSession } from './ending.js';
-export { freeCourtOffer, startOnFreeCourt } from './freeCourt.js';
-export { canLink, linkPartners, unlinkPartners } from './links.js';
-export { joiningNext, joinsFrom, outlookOf } from './outlook.js';
-export { drawIfOwed } from './owedPreview.js';
-export { cancelRest, drawAnother, requestRest, restCost, swapPlayers } from './preview.js';
-export { setResult, setScore, winningScore } from './scores.js';
-export { changeSetup, startSession } from './setup.js';
-export { substitute, substitutesFor, subTakesScore } from './substitutes.js';
+export * from './clockJump.js';
+export { canPutBack, confirmRound, finishGame, putBack, startAnyway } from './confirm.js';
+export * from './courts.js';
+export * from './ending.js';
+export * from './freeCourt.js';
+export * from './links.js';
+export * from './offers.js';
+export * from './outlook.js';
+export * from './owedPreview.js';
+export { cancelRest, drawAnother, requestRest, restCost } from './preview.js';
+export * from './scores.js';
+export * from './setup.js';
+export * from './substitutes.js';
+export * from './swaps.js';
 export {
   hasRun,
   isTimed,

@@ -20,7 +20,7 @@ export const joinsFrom = (session, playerId) =>
 /**
  * For each of these active players, { playerId, kind, roundIndex } and any `court`. They are 'playing' there now,
  * 'offered' it as a free court, or 'drawn' on it or 'benched' by the open preview. Until a draw has been made no game
- * can be promised: they are 'queued' for the next round, or 'waiting' in rolling play.
+ * can be promised: they are 'queued' for the next round, or 'named' or 'waiting' in rolling play.
  */
 export function outlookOf(session, playerIds, tools) {
   const offer = freeCourtOffer(session, tools);
@@ -32,6 +32,7 @@ export function outlookOf(session, playerIds, tools) {
     if (match) return { kind: 'playing', roundIndex: match.round.index, court: match.court };
     if (offer?.playerIds.includes(id)) return { kind: 'offered', roundIndex: next - 1, court: offer.court };
     if (drawn) return { kind: 'drawn', roundIndex: next, court: courtOf(session, preview, drawn) };
+    if (session.upNextIds?.includes(id)) return { kind: 'named', roundIndex: next };
     return { kind: playRulesOf(session).outlookOffCourt(preview), roundIndex: next };
   }
   return playerIds.map((playerId) => ({ playerId, ...outlook(playerId) }));

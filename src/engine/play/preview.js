@@ -1,57 +1,20 @@
-// The organiser's own changes to an open preview.
+// Regenerate, and rests.
 import { without } from '../../utils/collections.js';
 import { Refusal } from '../../utils/refusal.js';
-import { formatRating } from '../../utils/words.js';
 import { previewRound } from '../draw/index.js';
+import { withCourtNames } from '../draw/mending/changes.js';
 import { gamesPossible } from '../draw/queue/pool.js';
-import { accepts } from '../record/courts.js';
 import { nextRoundPlayers } from '../record/matches.js';
-import { partnerInForce, playerIdsOf, restingIds, withPartner } from '../record/participants.js';
-import { courtOf, dropPreview, gameOf, playingIn, previewOf, reseat, withPreview } from '../record/rounds.js';
+import { playerIdsOf, restingIds, withPartner } from '../record/participants.js';
+import { dropPreview, gameOf, inCourtOrder, newGame, playersIn, playingIn, presentIn } from '../record/rounds.js';
 
-const isInDraw = (session, playerId) => playerIdsOf(nextRoundPlayers(session)).includes(playerId);
+export const isInDraw = (session, playerId) => playerIdsOf(nextRoundPlayers(session)).includes(playerId);
 
 /** Regenerate. */
 export function drawAnother(session, tools) {
   const redrawn = previewRound(session, tools);
   if (redrawn === session) throw new Refusal('No other round is as fair as this one');
   return redrawn;
-}
-
-function teamOf(round, playerId) {
-  const game = gameOf(round, playerId);
-  return game && (game.teamA.includes(playerId) ? game.teamA : game.teamB);
-}
-
-function refuseMove(session, round, playerId, game, { ratingOf, nameOf }) {
-  const partnerId = partnerInForce(session, playerId);
-  if (partnerId) {
-    throw new Refusal(`${nameOf(playerId)} and ${nameOf(partnerId)} are fixed partners. Unlink them to swap one.`);
-  }
-  if (!isInDraw(session, playerId)) throw new Refusal(`${nameOf(playerId)} is not free to play.`);
-  const court = game && courtOf(session, round, game);
-  if (court && !accepts(court, ratingOf(playerId))) {
-    throw new Refusal(`${nameOf(playerId)} is below the minimum of ${formatRating(court.minRating)} on ${court.name}.`);
-  }
-}
-
-/** Swaps two players across teams, courts or the bench. Team-mates, or two on the bench, stay as they are. */
-export function swapPlayers(session, idA, idB, { ratingOf, nameOf = String }) {
-  const round = previewOf(session);
-  if (!round || teamOf(round, idA) === teamOf(round, idB)) return session;
-  refuseMove(session, round, idA, gameOf(round, idB), { ratingOf, nameOf });
-  refuseMove(session, round, idB, gameOf(round, idA), { ratingOf, nameOf });
-
-  const swapped = (id) => (id === idA ? idB : id === idB ? idA : id);
-  const { mendedFrom: _mendedFrom, ...changed } = round;
-  changed.games = reseat(round.games, swapped);
-  changed.sitOutIds = round.sitOutIds.map(swapped);
-  changed.swappedIds = [...new Set([...(round.swappedIds ?? []), idA, idB])];
-  changed.restIds &&= without(round.restIds, playingIn(changed));
-
-  const after = withPreview({ ...session, restIds: without(session.restIds, playingIn(changed)) }, changed);
-  // Bringing on someone who was resting can make up another game, which mending adds.
-  return gamesPossible(after, ratingOf) > changed.games.length ? dropPreview(after) : after;
 }
 
 const withRest = (session, playerId) => ({ ...session, restIds: [...(session.restIds ?? []), playerId] });
@@ -72,7 +35,23 @@ export function requestRest(session, playerId, { ratingOf, nameOf = String, anyw
   return dropPreview(withRest(session, playerId));
 }
 
+/** The dropped preview with the game that this player left to rest, unless one of its four has another game by now. */
+function withPlaceBack(session, playerId) {
+  const round = session.droppedPreview;
+  const was = round?.restedFrom?.find((game) => playersIn(game).includes(playerId));
+  const others = round?.games.filter(({ courtId }) => courtId !== was?.court.id);
+  if (!was || playersIn(was).some((id) => gameOf({ games: others }, id))) return session;
+  const games = [...others, newGame(was.court.id, playersIn(was))];
+  const sitOutIds = without(presentIn(round), playingIn({ games }));
+  const mendedFrom = round.mendedFrom ?? withCourtNames(session, round);
+  return {
+    ...session,
+    droppedPreview: { ...round, games: inCourtOrder(games, session.courts), sitOutIds, mendedFrom },
+  };
+}
+
 export function cancelRest(session, playerId) {
   if (!restingIds(session).includes(playerId)) return session;
-  return dropPreview({ ...session, restIds: without(session.restIds, withPartner(session, playerId)) });
+  const willing = { ...session, restIds: without(session.restIds, withPartner(session, playerId)) };
+  return withPlaceBack(dropPreview(willing), playerId);
 }

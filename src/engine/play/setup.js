@@ -1,46 +1,45 @@
 // Starting a session, and changing what was chosen for it.
+import { RATING } from '../../config/limits.js';
+import { accepts, isShared } from '../record/courts.js';
 import { formatOf } from '../record/formats/index.js';
-import { dropPreview } from '../record/rounds.js';
+import { playersIn, redrawPreview } from '../record/rounds.js';
 import { addPlayers, expectPlayers } from './attendance.js';
 import { choicesOf, PREFERENCES } from './choices.js';
 import { setCourts } from './courts.js';
 import { isTimed, resetTimers } from './timers.js';
 
-/** `groupIds` are the groups used in set-up, and `expectedIds` those who should come but are not here yet. */
+const allowedCourts = (session, courts) =>
+  formatOf(session).minimums ? courts : courts.map(({ id, name }) => ({ id, name, minRating: null }));
+
+/**
+ * `groupIds` and `groupNames` are of the groups used in set-up, `expectedIds` those who should come but are not here yet,
+ * and `remarks` what tonight's list said of each.
+ */
 export function startSession(setup) {
-  const { id, startedAt, playerIds, courts, groupIds = [], expectedIds = [] } = setup;
-  const chosen = {
-    id,
-    startedAt,
-    endedAt: null,
-    status: 'active',
-    ...choicesOf(setup),
-    ...formatOf(setup).fields,
-    groupIds,
-  };
-  const empty = setCourts({ ...chosen, courts: [], participants: [], rounds: [], restIds: [] }, courts);
-  return expectPlayers(addPlayers(empty, playerIds), expectedIds);
+  const { id, startedAt, playerIds, courts, groupIds = [], groupNames, expectedIds = [], remarks } = setup;
+  const { fields, fixedChoices } = formatOf(setup);
+  const chosen = { id, startedAt, endedAt: null, status: 'active', ...choicesOf(setup), ...fixedChoices, ...fields };
+  const given = { groupIds, ...(groupNames && { groupNames }), ...(remarks && { remarks }) };
+  const empty = { ...chosen, ...given, courts: [], participants: [], rounds: [], restIds: [] };
+  return expectPlayers(addPlayers(setCourts(empty, allowedCourts(setup, courts)), playerIds), expectedIds);
 }
 
-/** Mending moves nobody for a preference, so one that is turned on takes the games it touches out of the preview. */
-function withPreferencesApplied(before, after) {
-  const wasShared = (id) => before.courts.some((court) => court.id === id && court.shared);
-  const newlyShared = after.courts.filter(({ id, shared }) => shared && !wasShared(id)).map(({ id }) => id);
-  const touchesAll = PREFERENCES.some((name) => after[name] && !before[name]);
-  if (!touchesAll && !newlyShared.length) return after;
-
-  const { droppedPreview, ...session } = dropPreview(after);
-  if (!droppedPreview) return after;
-  const games = droppedPreview.games.filter(({ courtId }) => !touchesAll && !newlyShared.includes(courtId));
-  return { ...session, droppedPreview: { ...droppedPreview, games } };
+/** Mending moves nobody for a preference, so one that is turned on has the games that it concerns drawn again. */
+function withPreferencesApplied(before, after, ratingOf) {
+  const wasShared = (id) => before.courts.some((court) => court.id === id && isShared(before, court));
+  const newlyShared = after.courts.filter((court) => isShared(after, court) && !wasShared(court.id));
+  const qualifies = (id) => newlyShared.some((court) => accepts(court, ratingOf(id)));
+  const concernsAll = PREFERENCES.some((name) => after[name] && !before[name]);
+  return redrawPreview(after, (game) => concernsAll || playersIn(game).some(qualifies));
 }
 
 /** Changes any of the courts, scoring, game length, timer and preferences. The format cannot change. */
-export function changeSetup(session, { courts = session.courts, ...changes }) {
+export function changeSetup(session, { courts = session.courts, ...changes }, { ratingOf = () => RATING.max } = {}) {
   const choices = choicesOf(session);
-  const changed = Object.entries(changes).filter(
+  const changed = Object.entries({ ...changes, ...formatOf(session).fixedChoices }).filter(
     ([name, value]) => name in choices && value !== undefined && value !== choices[name],
   );
   const chosen = changed.length ? { ...session, ...Object.fromEntries(changed) } : session;
-  return withPreferencesApplied(session, setCourts(isTimed(chosen) ? chosen : resetTimers(chosen), courts));
+  const timed = isTimed(chosen) ? chosen : resetTimers(chosen);
+  return withPreferencesApplied(session, setCourts(timed, allowedCourts(session, courts)), ratingOf);
 }

@@ -4,38 +4,15 @@ import { inserted } from '../../utils/collections.js';
 import { toIso } from '../../utils/instants.js';
 import { Refusal } from '../../utils/refusal.js';
 import { formatRating } from '../../utils/words.js';
-import { turnsIn } from '../draw/formats/index.js';
-import { compareTurns } from '../draw/queue/turns.js';
-import { formatOf } from '../record/formats/index.js';
 import { accepts } from '../record/courts.js';
 import { matchOf, waitingIds } from '../record/matches.js';
-import { changeParticipants, participantOf, partnerInForce } from '../record/participants.js';
+import { changeParticipants, participantOf } from '../record/participants.js';
 import { hasScore } from '../record/results.js';
 import { courtOf, playersIn, reseat } from '../record/rounds.js';
-import { latestTime } from '../record/waits.js';
+import { latestTime, withHandover } from '../record/waits.js';
 import { amend } from './amend.js';
 import { pausePlayer } from './attendance.js';
 import { creditOf } from './counters.js';
-
-/** Who could replace a player, best first: those who qualify, then the willing and unlinked, then the next due. */
-export function substitutesFor(session, playerId, ratingOf) {
-  const match = matchOf(session, playerId);
-  if (!match) return [];
-  const restIds = formatOf(session).restIdsDuring(session, match.round);
-  const turnOf = turnsIn(session);
-  const byTurn = (a, b) => compareTurns(turnOf(b), turnOf(a));
-  return waitingIds(session)
-    .map((id) => ({
-      playerId: id,
-      qualifies: accepts(match.court, ratingOf(id)),
-      resting: restIds.includes(id),
-      linked: Boolean(partnerInForce(session, id)),
-    }))
-    .sort(
-      (a, b) =>
-        b.qualifies - a.qualifies || a.resting - b.resting || a.linked - b.linked || byTurn(a.playerId, b.playerId),
-    );
-}
 
 /** Whether a substitute for this player would be given a score that they did not play for. */
 export function subTakesScore(session, outId) {
@@ -76,6 +53,7 @@ function gameWith(session, { round, game }, { sub, earlier, ratingOf }) {
   const isBelow = (id) => !accepts(courtOf(session, round, changed), ratingOf(id));
   return {
     ...changed,
+    ...withHandover(session, game, sub),
     ...(standing.length > 0 && { subs: standing }),
     ...((opened ? playersIn(changed) : [sub.inId]).some(isBelow) && { opened: true }),
   };

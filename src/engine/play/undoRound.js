@@ -14,6 +14,7 @@ import {
   withoutPreview,
 } from '../record/rounds.js';
 import { refreshCounters, relevel } from './counters.js';
+import { playRulesOf } from './formats/index.js';
 import { drawIfOwed } from './owedPreview.js';
 import { staysUpTo } from './stays.js';
 import { runTimersOn, wasTimed } from './timers.js';
@@ -53,7 +54,9 @@ export function undoConfirm(session, tools) {
   const undone = {
     ...dropCurrentRound(session),
     restIds: (round.restIds ?? []).filter(isActive),
-    openCourtIds: (round.openCourtIds ?? []).filter(isRestricted),
+    openCourtIds: [...(round.openCourtIds ?? []), ...playRulesOf(session).stillOpenAfter(session, round)].filter(
+      isRestricted,
+    ),
     droppedPreview: { ...round, status: 'preview', games },
   };
   return drawIfOwed(undone, tools);

@@ -1,5 +1,6 @@
 // A court's minimum rating, and the courts of the next round.
 import { tenths } from '../../utils/numbers.js';
+import { formatOf } from './formats/index.js';
 import { gamesHeldOver } from './matches.js';
 import { courtsIn } from './rounds.js';
 
@@ -8,11 +9,21 @@ export const minRatingOf = (court) => tenths(court.minRating ?? 0);
 
 export const accepts = (court, rating) => tenths(rating) >= minRatingOf(court);
 
+/** Whether everyone who meets the court's minimum gets equal turns on it. */
+export const isShared = (session, court) =>
+  minRatingOf(court) > 0 && Boolean(court.shared || formatOf(session).sharesCourts);
+
 export const highestFirst = (courts) => [...courts].sort((a, b) => minRatingOf(b) - minRatingOf(a));
+
+/** Every court as its next game will find it, opened or shared. */
+export const comingCourts = (session) =>
+  courtsIn(session, { games: [], openCourtIds: session.openCourtIds }).map((court) =>
+    isShared(session, court) && !court.shared ? { ...court, shared: true } : court,
+  );
 
 export function nextRoundCourts(session) {
   const taken = gamesHeldOver(session).map(({ court }) => court.id);
-  return courtsIn(session, { games: [], openCourtIds: session.openCourtIds }).filter(({ id }) => !taken.includes(id));
+  return comingCourts(session).filter(({ id }) => !taken.includes(id));
 }
 
 /** The courts whose minimum is lifted for the next round, each with that minimum. */

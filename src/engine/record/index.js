@@ -2,8 +2,9 @@
 export { isCoherent } from './coherence.js';
 export { openedCourts } from './courts.js';
 export { byFormat, formatOf, FORMATS } from './formats/index.js';
+export { lastTopWinners, movesIn } from './ladder.js';
 export { finishedGames, freeCourts, gameCount, gamesInPlay, halfScored, matchOf, waitingIds } from './matches.js';
-export { activeIn, attendanceOf, participantOf, partnerInForce, restingIds } from './participants.js';
+export { activeIn, attendanceOf, participantOf, partnerInForce, restingIds, withPartner } from './participants.js';
 export { playingTime } from './playingTime.js';
 export { hasResult, hasScore, winnerOf } from './results.js';
 export {
@@ -14,6 +15,7 @@ export {
   nextRoundNumber,
   playersIn,
   previewOf,
+  requestPreview,
   sameMatchups,
   withoutPreview,
   withPreview,

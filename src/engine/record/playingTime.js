@@ -2,7 +2,7 @@
 import { clamp, tenths } from '../../utils/numbers.js';
 import { formatOf } from './formats/index.js';
 import { countedRounds, playingIn } from './rounds.js';
-import { leadOf, tallyOf } from './tally.js';
+import { leadOf, listedIn, tallyOf } from './tally.js';
 import { waitsIn } from './waits.js';
 
 function offShareBy(record) {
@@ -27,7 +27,7 @@ export function playingTime(session, { now } = {}) {
   const rounds = formatOf(session).courtByCourt ? [] : countedRounds(session);
   const lineUps = rounds.map((round) => ({ playing: new Set(playingIn(round)), bench: new Set(round.sitOutIds) }));
 
-  return session.participants.map((participant) => {
+  return listedIn(session).map((participant) => {
     const { playerId, joinedRound } = participant;
     const cells = lineUps.map(({ playing, bench }, index) => {
       if (playing.has(playerId)) return 'played';

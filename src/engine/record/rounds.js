@@ -1,5 +1,6 @@
 // Finding one's way around a session's rounds.
 import { memoize } from '../../utils/memoize.js';
+import { formatOf } from './formats/index.js';
 
 export const playersIn = (game) => [...game.teamA, ...game.teamB];
 
@@ -50,6 +51,22 @@ export function dropPreview(session) {
   return droppedPreview ? { ...session, rounds: countedRounds(session), droppedPreview } : session;
 }
 
+/** Drops the preview, and has the next draw make afresh those of its games that are `concerned`. */
+export function redrawPreview(session, concerned, marks) {
+  const dropped = dropPreview(session);
+  const { games = [], redrawCourtIds = [] } = dropped.droppedPreview ?? {};
+  const courtIds = games.filter(concerned).map(({ courtId }) => courtId);
+  if (!courtIds.length) return session;
+  const droppedPreview = { ...dropped.droppedPreview, ...marks, redrawCourtIds: [...redrawCourtIds, ...courtIds] };
+  return { ...dropped, droppedPreview };
+}
+
+/** Leaves the next round's preview owed, with nothing to mend, unless there is one. */
+export const requestPreview = (session) =>
+  previewOf(session) || session.droppedPreview
+    ? session
+    : { ...session, droppedPreview: { index: nextRoundNumber(session), status: 'preview', games: [], sitOutIds: [] } };
+
 /** With no preview, open or dropped. */
 export const withoutPreview = ({ droppedPreview: _dropped, ...session }) => ({
   ...session,
@@ -61,12 +78,14 @@ export const withPreview = (session, round) => ({
   rounds: [...countedRounds(session), round],
 });
 
-const opened = (court) => ({ ...court, minRating: null, opened: true });
+const opened = memoize((court) => ({ ...court, minRating: null, opened: true }));
+const onTop = memoize((court) => ({ ...court, top: true }));
 
-/** The court as it stood for this game, whatever has been changed since. An opened court has no minimum. */
+/** The court as it stood for this game, whatever has been changed since. An opened court has no minimum, and a ladder's first is `top`. */
 export function courtOf(session, round, game) {
   const isIt = ({ id }) => id === game.courtId;
   const court = round.courts?.find(isIt) ?? session.courts.find(isIt);
+  if (court && formatOf(session).ranksCourts && round.games[0].courtId === court.id) return onTop(court);
   return court && (game.opened || round.openCourtIds?.includes(court.id)) ? opened(court) : court;
 }
 

@@ -1,7 +1,7 @@
 // Statistics show what really happened: the tally alone, never the queue's credit.
 import { hasResult } from './results.js';
 import { countedRounds } from './rounds.js';
-import { tallyOf } from './tally.js';
+import { listedIn, tallyOf } from './tally.js';
 import { waitsIn } from './waits.js';
 
 /** A map from each participant's id to their partners and scores. `results` counts their games with both scores. */
@@ -33,12 +33,11 @@ export function scoresIn(session) {
 }
 
 export function sessionStats(session, { now } = {}) {
-  if (session.status === 'ended' && !session.rounds.length) return [];
   const recordOf = tallyOf(session);
   const waitsOf = waitsIn(session, now);
   const totals = scoresIn(session);
 
-  return session.participants.map((participant) => {
+  return listedIn(session).map((participant) => {
     const { playerId, joinedRound } = participant;
     const { games, sitOuts } = recordOf(playerId);
     const { partners, ...scores } = totals.get(playerId);

@@ -47,5 +47,9 @@ export const tallyOf = memoize((session) => {
   return (id) => records.get(id) ?? NO_RECORD;
 });
 
+/** The participants that a session's tables list. Once it has ended, that is only those who were in a round. */
+export const listedIn = (session) =>
+  session.participants.filter(({ playerId }) => session.status !== 'ended' || tallyOf(session)(playerId).share > 0);
+
 /** Games ahead of the fair share, with the float error of adding up shares rounded away. */
 export const leadOf = (record) => Math.round((record.games - record.share) * 1e6) / 1e6;

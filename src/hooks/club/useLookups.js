@@ -1,7 +1,8 @@
 import { useMemo } from 'react';
 import { useShallow } from 'zustand/react/shallow';
+import { pastOf } from '../../club/history';
 import { lookupsFor, lookupsOf } from '../../club/lookups';
-import { useClub } from '../../context/ClubContext';
+import { useClub, useClubState } from '../../context/ClubContext';
 
 export const usePlayers = () => useClub((club) => club.players);
 
@@ -14,6 +15,15 @@ export function useLookups() {
   const players = usePlayers();
   const defaultRating = useDefaultRating();
   return useMemo(() => lookupsFor(players, defaultRating), [players, defaultRating]);
+}
+
+/** What past evenings add to a draw, or null while they are being read. */
+export const usePast = () => useClubState((state) => pastOf(state.history));
+
+/** The look-ups with the `past`: what the engine needs to say what a draw would do. */
+export function useDrawTools() {
+  const [lookups, past] = [useLookups(), usePast()];
+  return useMemo(() => ({ ...lookups, past }), [lookups, past]);
 }
 
 /** A `nameOf` for just these players. A change to anyone else on the roster renders nothing. */

@@ -1,9 +1,10 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useMemo } from 'react';
-import { previewOf, previewRound, whyNoRound } from '../../engine';
+import { previewOf, previewRound } from '../../engine';
 import { newRandom } from '../../services/platform/randomness';
 import { memoize } from '../../utils/memoize';
-import { useLookups } from '../club/useLookups';
+import { succeeds } from '../../utils/promises';
+import { useDrawTools } from '../club/useLookups';
 import { useSessionChange } from './useSession';
 
 // Longer than the gap between two digits of a score, and shorter than a thumb takes from there to Next round.
@@ -14,16 +15,18 @@ const IDLE_MS = 400;
  * The round is drawn while the screen is idle, so that the tap has only to show it; any change draws it afresh.
  */
 export function useNextRound(session) {
-  const lookups = useLookups();
+  const tools = useDrawTools();
   const change = useSessionChange();
   const withNextRound = useMemo(
-    () => memoize((one) => (previewOf(one) ? one : previewRound(one, { ...lookups, random: newRandom() }))),
-    [lookups],
+    () => memoize((one) => (previewOf(one) ? one : previewRound(one, { ...tools, random: newRandom() }))),
+    [tools],
   );
 
   useFocusEffect(
     useCallback(() => {
-      const timeout = setTimeout(() => whyNoRound(session) || withNextRound(session), IDLE_MS);
+      // A failure here is not remembered, so the tap meets it again, where it can be shown.
+      const draw = async () => withNextRound(session);
+      const timeout = setTimeout(() => succeeds(draw()), IDLE_MS);
       return () => clearTimeout(timeout);
     }, [session, withNextRound]),
   );

@@ -1,23 +1,27 @@
 import { useState } from 'react';
-import { swapPlayers } from '../../engine';
+import { swapPlayers, withPartner } from '../../engine';
+import { formatList } from '../../utils/words';
 import { useLatest } from '../ui/useLatest';
 import { useSessionChange } from './useSession';
 
 const NOBODY = [];
 
-/** Tap one player of the preview, then another, and they swap. A selection lasts only as long as its `round`. */
-export function useSwapping(round) {
+/** Tap one player, then another, and they swap. A selection ends when the `round` or the `names` change. */
+export function useSwapping(round, names) {
   const change = useSessionChange();
   const [selection, setSelection] = useState(null);
   const [swappedIds, setSwappedIds] = useState(NOBODY);
-  const selectedId = selection?.round === round ? selection?.playerId : undefined;
+  // Forgotten, not just hidden, or an Undo would bring it back with its round.
+  if (selection && (selection.round !== round || selection.names !== names)) setSelection(null);
+  const selectedId = selection?.playerId;
 
   const tap = useLatest((playerId) => {
     const swap = (session, tools) => swapPlayers(session, selectedId, playerId, tools);
-    const said = (_, { nameOf }) => `${nameOf(selectedId)} and ${nameOf(playerId)} swapped`;
+    const said = (session, { nameOf }) =>
+      `${formatList([selectedId, playerId].map((id) => withPartner(session, id).map(nameOf).join(' & ')))} swapped`;
     const swapped = selectedId && selectedId !== playerId && change(swap, said);
     setSwappedIds(swapped ? [selectedId, playerId] : NOBODY);
-    setSelection(selectedId ? null : { round, playerId });
+    setSelection(selectedId ? null : { round, names, playerId });
   });
 
   return { selectedId, swappedIds, tap };

@@ -18,7 +18,7 @@ import {
   substitutesFor,
   subTakesScore,
 } from '../../engine';
-import { useLookups } from '../../hooks/club/useLookups';
+import { useDrawTools } from '../../hooks/club/useLookups';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { useAsk } from '../../hooks/ui/useAsk';
 
@@ -41,14 +41,15 @@ function Candidate({ candidate, name, isFirst, onPress }) {
 
 /** Replaces someone who is on court. It opens for a `courtId`, or for the `outId` who comes off. */
 export const SubstituteSheet = withSession(function Substitute({ session, navigation, route: { params } }) {
-  const { nameOf, ratingOf } = useLookups();
+  const drawTools = useDrawTools();
+  const { nameOf } = drawTools;
   const change = useSessionChange();
   const ask = useAsk();
   const [courtId] = useState(() => params.courtId ?? matchOf(session, params.outId).court.id);
   const [outId, setOutId] = useState(params.outId);
   const [pause, setPause] = useState(true);
   const { game, court } = gamesInPlay(session).find((match) => match.court.id === courtId);
-  const candidates = substitutesFor(session, outId, ratingOf);
+  const candidates = substitutesFor(session, outId, drawTools);
   const canPause = participantOf(session, outId)?.state === 'active';
   const outName = nameOf(outId);
   const finish = (command, said) => change(command, said) && navigation.goBack();

@@ -58,7 +58,7 @@ export function lookAhead(plainQueue, courts, session) {
   const roundsWaited = (unit) => Math.max(...unit.ids.map((id) => waitOf(id).rounds));
   const extras = (unit) => (groups ? Math.max(...unit.ids.map((id) => waitOf(id).extras)) : 0);
   // Those who move up a group are the ones yet to wait, or the first group would run out of them.
-  const queue = groups ? [...plainQueue].sort((a, b) => a.tie - b.tie || extras(b) - extras(a)) : plainQueue;
+  const queue = groups ? [...plainQueue].sort((a, b) => a.level - b.level || extras(b) - extras(a)) : plainQueue;
   const bottlenecks = bottlenecksOf(queue, courts);
   if (!groups && !bottlenecks.length) return queue;
 

@@ -1,20 +1,21 @@
 // Who sits out.
 import { capacityOf } from './capacity.js';
-import { compareFirstSteps, compareTurns } from './turns.js';
+import { compareFirstSteps, compareTonight, compareTurns } from './turns.js';
 import { headCount, isPair } from './units.js';
 
 /**
- * The units in the order that they sit out. Step five, chance, is the order in which they are handed in.
- * Those level on the first two steps share a `rank`, and those level on all four share a `tie`.
+ * The units in the order that they sit out. The last step, chance, is the order in which they are handed in.
+ * Those level on the first two steps share a `rank`, on tonight's four a `level`, and on all five a `tie`.
  */
 export function queueUp(units, turnOf) {
   // A pair stands midway between its two players.
   const turnOfUnit = ([a, b]) => (b === undefined ? turnOf(a) : turnOf(a).map((step, i) => (step + turnOf(b)[i]) / 2));
-  const queue = units.map(({ ids, rating }) => ({ ids, rating, turn: turnOfUnit(ids), rank: 0, tie: 0 }));
+  const queue = units.map(({ ids, rating }) => ({ ids, rating, turn: turnOfUnit(ids), rank: 0, level: 0, tie: 0 }));
   queue.sort((a, b) => compareTurns(a.turn, b.turn));
   for (let i = 1; i < queue.length; i += 1) {
     const [ahead, unit] = [queue[i - 1], queue[i]];
     unit.rank = ahead.rank + (compareFirstSteps(ahead.turn, unit.turn) ? 1 : 0);
+    unit.level = ahead.level + (compareTonight(ahead.turn, unit.turn) ? 1 : 0);
     unit.tie = ahead.tie + (compareTurns(ahead.turn, unit.turn) ? 1 : 0);
   }
   return queue;

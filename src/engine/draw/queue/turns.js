@@ -1,7 +1,8 @@
-// Whose turn it is. A turn is the first four steps of the queue as numbers, and the lowest sits out first.
-// Nothing but the number of games overrides the first two steps. The other two only narrow their ties.
+// Whose turn it is. A turn is the first five steps of the queue as numbers, and the lowest sits out first.
+// The first two steps decide. The others only narrow their ties, tonight's before that of past evenings.
 import { MINUTE_MS } from '../../../utils/instants.js';
 import { memoize } from '../../../utils/memoize.js';
+import { clamp } from '../../../utils/numbers.js';
 import { countedRounds } from '../../record/rounds.js';
 import { leadOf, tallyOf } from '../../record/tally.js';
 import { latestTime, waitingSince } from '../../record/waits.js';
@@ -10,7 +11,10 @@ import { latestTime, waitingSince } from '../../record/waits.js';
 const JUST_ARRIVED = 0.5;
 // In rolling play, the wait that makes someone as due as being a game behind their share does.
 const MINUTES_A_GAME = 50;
+// There too, the part of a lead from past evenings that counts, and the most that it can, in games.
+const PAST_LEAD = { part: 0.3, range: { min: -0.45, max: 0.45 } };
 
+const NEWCOMER = Object.freeze({ lead: 0, firstLead: 0 });
 const NO_WAITS = Object.freeze({ rounds: 0, lastRound: 0, extras: 0 });
 
 /**
@@ -34,40 +38,53 @@ export const benchWaitsIn = memoize((session) => {
   return (id) => waits.get(id) ?? NO_WAITS;
 });
 
-function turnInRounds(session) {
+const toHalves = (games) => Math.round(2 * games) / 2;
+
+/** How far ahead past evenings have left a player: in first rounds, until tonight has had one. */
+export function pastLeadOf(past, id, isFirstRound) {
+  const { lead, firstLead } = past?.get(id) ?? NEWCOMER;
+  return isFirstRound ? firstLead : toHalves(lead);
+}
+
+function byPlayer(session, turnOf) {
+  const turns = new Map(session.participants.map((one) => [one.playerId, turnOf(one)]));
+  return (id) => turns.get(id);
+}
+
+/** Returns a look-up from a player's id to their turn, where a round has a bench. */
+export function turnsByBench(session, past) {
   const [recordOf, waitOf] = [tallyOf(session), benchWaitsIn(session)];
   const lastRound = countedRounds(session).length;
-  return ({ playerId, sitOuts, gamesPlayed }) => {
+  return byPlayer(session, ({ playerId, sitOuts, gamesPlayed }) => {
     const record = recordOf(playerId);
     const waited = record.lastGame === lastRound ? 0 : waitOf(playerId).rounds || JUST_ARRIVED;
-    return [sitOuts, -gamesPlayed, waited, -leadOf(record)];
-  };
+    return [sitOuts, -gamesPlayed, waited, -leadOf(record), -pastLeadOf(past, playerId, !lastRound)];
+  });
 }
 
-/** Whole games behind the fair share come first. The last step is games behind again, with the wait added in. */
-function turnInRollingPlay(session) {
+/**
+ * The same where people wait. Those named as Up next come first, and then whole games behind the fair share.
+ * The fourth step is games behind again, with the wait and past evenings added in. The first games go as a first round.
+ */
+export function turnsByShare(session, past) {
+  if (!countedRounds(session).length) return turnsByBench(session, past);
   const [recordOf, since, latest] = [tallyOf(session), waitingSince(session), latestTime(session)];
-  return ({ playerId }) => {
+  return byPlayer(session, ({ playerId }) => {
     const behind = -leadOf(recordOf(playerId));
     const minutes = (latest - since(playerId)) / MINUTE_MS;
-    return [Math.max(0, Math.floor(behind)), 0, 0, behind + minutes / MINUTES_A_GAME];
-  };
-}
-
-const turnsBy = (rule) =>
-  memoize((session) => {
-    const turnOf = rule(session);
-    const turns = new Map(session.participants.map((one) => [one.playerId, turnOf(one)]));
-    return (id) => turns.get(id);
+    const pastLead = clamp(PAST_LEAD.part * (past?.get(playerId) ?? NEWCOMER).lead, PAST_LEAD.range);
+    const named = session.upNextIds?.includes(playerId) ? 1 : 0;
+    return [named, Math.max(0, Math.floor(behind)), 0, behind + minutes / MINUTES_A_GAME - pastLead, 0];
   });
-
-/** Each returns a look-up from a player's id to their turn. */
-export const turnsByBench = turnsBy(turnInRounds);
-export const turnsByShare = turnsBy(turnInRollingPlay);
+}
 
 /** How many games a turn is owed. */
 export const gamesOwed = (turn) => turn[3];
 
+export const withShorterWait = ([first, second, waited, ...others], by) => [first, second, waited - by, ...others];
+
 export const compareFirstSteps = (a, b) => a[0] - b[0] || a[1] - b[1];
 
-export const compareTurns = (a, b) => a[0] - b[0] || a[1] - b[1] || a[2] - b[2] || a[3] - b[3];
+export const compareTonight = (a, b) => compareFirstSteps(a, b) || a[2] - b[2] || a[3] - b[3];
+
+export const compareTurns = (a, b) => compareTonight(a, b) || a[4] - b[4];

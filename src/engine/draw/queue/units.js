@@ -31,3 +31,6 @@ export function firstOf(units, count) {
   let taken = 0;
   return units.filter((unit) => taken < count && (taken += unit.ids.length));
 }
+
+/** Whether any two of these players are kept apart. */
+export const areApart = (ids, apart = []) => apart.some((two) => two.every((id) => ids.includes(id)));

@@ -1,5 +1,5 @@
 // Who has met whom, and who has had turns on a shared court.
-import { accepts, minRatingOf } from '../../record/courts.js';
+import { accepts, isShared, minRatingOf } from '../../record/courts.js';
 import { countedRounds, playersIn, playingIn, previewOf } from '../../record/rounds.js';
 import { tallyOf } from '../../record/tally.js';
 
@@ -60,11 +60,11 @@ export function timesPartnered(session) {
 }
 
 /**
- * Returns a look-up from a player's id to their turns on the shared courts with this one's minimum, less the turns
+ * Returns a look-up from a player's id to their whole turns on the shared courts with this one's minimum, less the turns
  * that their time here has earned. So a latecomer is not owed the turns that they were not there for.
  */
 export function sharedTurns(session, court, ratingOf) {
-  const isAlike = (other) => other.shared && minRatingOf(other) === minRatingOf(court);
+  const isAlike = (other) => isShared(session, other) && minRatingOf(other) === minRatingOf(court);
   const courtIds = session.courts.filter(isAlike).map(({ id }) => id);
   const games = countedRounds(session).flatMap((round) => round.games);
   const seats = games.filter(({ courtId }) => courtIds.includes(courtId)).flatMap(playersIn);
@@ -74,5 +74,7 @@ export function sharedTurns(session, court, ratingOf) {
   const recordOf = tallyOf(session);
   const qualifiers = session.participants.filter(({ playerId }) => accepts(court, ratingOf(playerId)));
   const shares = qualifiers.reduce((sum, { playerId }) => sum + recordOf(playerId).share, 0);
-  return (id) => (turns.get(id) ?? 0) - (shares && (seats.length * recordOf(id).share) / shares);
+  const earned = (id) => shares && (seats.length * recordOf(id).share) / shares;
+  const most = Math.max(0, ...qualifiers.map(({ playerId }) => earned(playerId)));
+  return (id) => (turns.get(id) ?? 0) + Math.round(most - earned(id));
 }

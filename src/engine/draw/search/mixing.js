@@ -3,15 +3,15 @@ import { groupedBy } from '../../../utils/collections.js';
 import { memoize } from '../../../utils/memoize.js';
 import { tenths } from '../../../utils/numbers.js';
 import { shuffle } from '../../../utils/random.js';
-import { minRatingOf } from '../../record/courts.js';
-import { countedRounds, newGame } from '../../record/rounds.js';
+import { isShared } from '../../record/courts.js';
+import { newGame } from '../../record/rounds.js';
 import { idsOf, isPair, singlesOf } from '../queue/units.js';
-import { GAME_OWED, MOVED, SHARED_TURN } from '../weights.js';
+import { GAME_OWED, MOVED, OUT_OF_ORDER } from '../weights.js';
 import { anneal } from './annealing.js';
-import { gameCosts } from './gameCost.js';
-import { sharedTurns, tallyMeetings } from './meetings.js';
-import { pairCosts } from './pairCosts.js';
-import { admissionsOf, place } from './placing.js';
+import { typicalCosts } from './gameCost.js';
+import { sharedTurns } from './meetings.js';
+import { misfitsOf, place } from './placing.js';
+import { costsOfGames } from './scoring.js';
 
 // The search is bounded by steps, not by the clock, so that a seed gives the same round on every device.
 // More steps gain little, and the cap keeps twelve courts quick on a phone.
@@ -20,14 +20,11 @@ const MOST_STEPS = 8000;
 // Of those tied for the last places, more than this many on the bench add time and no better games.
 const MOST_RESERVES = 16;
 
-const GENDER_SIGNS = { man: 1, woman: -1 };
-const NOTHING_SHUNNED = { games: [], cost: 0 };
-
-const pairsFirst = (units) => [...units.filter(isPair), ...singlesOf(units)];
+export const pairsFirst = (units) => [...units.filter(isPair), ...singlesOf(units)];
 
 /**
  * Two players change places between the bench and a court only if they share this key. Left to choose among ratings, the
- * search would bench whoever is hardest to match, every week.
+ * search would bench whoever is hardest to match, every week. Near-equals are the exception, and have a handicap instead.
  */
 const exchangeKey = (unit, rating) => (unit.owed === undefined ? `${unit.tie} ${tenths(rating)}` : unit.tie);
 
@@ -37,36 +34,6 @@ function reservesOf({ playing, benched }, ratingOf) {
   const keys = [...new Set(playing.map(keyOf))];
   const byKey = groupedBy(benched, (unit) => [keyOf(unit)]);
   return keys.flatMap((key) => byKey.get(key)?.slice(-MOST_RESERVES) ?? []);
-}
-
-function costsOfGames(units, games, { session, ratingOf, genderOf, apart = [], shunned = NOTHING_SHUNNED }) {
-  const ids = idsOf(units);
-  const { similarLevels, mixedTeams } = session;
-  const numberOf = new Map(ids.map((id, number) => [id, number]));
-  const numbered = (twos) =>
-    twos.map((two) => two.map((id) => numberOf.get(id))).filter((two) => !two.includes(undefined));
-  const meetings = tallyMeetings(countedRounds(session), ids);
-  const genders = mixedTeams && genderOf ? ids.map((id) => GENDER_SIGNS[genderOf(id)] ?? 0) : null;
-  const opponents = shunned.games.flatMap(({ teamA, teamB }) => teamA.flatMap((a) => teamB.map((b) => [a, b])));
-
-  const tables = pairCosts({
-    size: ids.length,
-    games,
-    meetings,
-    pairs: numbered(units.filter(isPair).map((unit) => unit.ids)),
-    alike: genders ? [1, -1].map((sign) => [...ids.keys()].filter((number) => genders[number] === sign)) : [],
-    apart: numbered(apart),
-    similarLevels,
-    shunned: { cost: shunned.cost, opponents: numbered(opponents) },
-  });
-  const ratings = ids.map((id) => tenths(ratingOf(id)));
-  return gameCosts(tables, {
-    ratings,
-    lastGame: meetings.lastGame,
-    genders,
-    similarLevels,
-    oneCourt: session.courts.length === 1,
-  });
 }
 
 /** [unit, game] for each player whose home is among the courts. */
@@ -83,6 +50,14 @@ function fromZero(costs) {
   return lowest ? costs.map((cost) => cost - lowest) : costs;
 }
 
+/** Returns a look-up from a unit and one of its ids to what counts in their favour against near-equals on the bench. */
+function favoursAmong(units, { session, ratingOf, random }) {
+  if (units.every((unit) => unit.owed === undefined)) return () => 0;
+  const ratings = idsOf(units).map((id) => tenths(ratingOf(id)));
+  const handicapOf = typicalCosts(ratings, session.similarLevels, random);
+  return (unit, id) => (unit.owed === undefined ? 0 : GAME_OWED * unit.owed + handicapOf(tenths(ratingOf(id))));
+}
+
 /**
  * Turns a selection of the queue into { games, cost }. `draw` is what `previewRound` is given, with the `session` and:
  * - `shunned`, { games, cost }: what it costs to meet an opponent from those games again;
@@ -95,21 +70,22 @@ export function mix(selection, draw) {
   const playing = shuffle(selection.playing, random);
   // On many courts, the search would spend all its steps on this sorting.
   if (session.similarLevels) playing.sort((a, b) => b.rating - a.rating);
-  const turnsOn = memoize((court) =>
-    court.shared && minRatingOf(court) ? sharedTurns(session, court, ratingOf) : () => 0,
-  );
+  const turnsOn = memoize((court) => (isShared(session, court) ? sharedTurns(session, court, ratingOf) : () => 0));
   const stays = staysOf(homes, playing, courts);
   const seating = place({ playing, courts }, { stays, turnsOn: (court) => (unit) => turnsOn(court)(unit.ids[0]) });
 
   const units = [...seating, reservesOf(selection, ratingOf)].flatMap(pairsFirst);
   const ids = idsOf(units);
   const unitAt = units.flatMap((unit) => unit.ids.map(() => unit));
-  const admissions = admissionsOf(seating, courts);
+  const misfits = misfitsOf(seating, courts);
+  const favourOf = favoursAmong(units, draw);
   const seatCosts = courts.map((court, game) => {
     const turnsOf = turnsOn(court);
     const costOf = (id, unit) =>
-      SHARED_TURN * turnsOf(id) - GAME_OWED * (unit.owed ?? 0) - (homes.get(id) === court.id ? MOVED : 0);
-    return fromZero(unitAt.map((unit, number) => (admissions[game](unit) ? costOf(ids[number], unit) : Infinity)));
+      OUT_OF_ORDER * (misfits[game](unit) + turnsOf(id)) -
+      favourOf(unit, id) -
+      (homes.get(id) === court.id ? MOVED : 0);
+    return fromZero(unitAt.map((unit, number) => costOf(ids[number], unit)));
   });
 
   const { cost, split } = costsOfGames(units, courts.length, draw);

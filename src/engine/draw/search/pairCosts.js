@@ -1,9 +1,17 @@
 // What each two players cost on one court. Players are numbers, and each table has their entry at [a * size + b].
-import { ALREADY_MET, KEPT_APART, REMATCH, REPEAT_PARTNER, SAME_PARTNER, UNMIXED } from '../weights.js';
+import {
+  ALREADY_MET,
+  KEPT_APART,
+  pastPartnerCost,
+  REMATCH,
+  REPEAT_PARTNER,
+  SAME_PARTNER,
+  UNMIXED,
+} from '../weights.js';
 import { triangleCosts } from './lastPartners.js';
 
 // A court's split is the one whose two teams have the lowest `order`, plus their gap in tenths, which is at most 140.
-const ORDER = { linked: -1e9, unmixed: 1e7, repeat: 1e3, tieBreak: 1e-5 };
+const ORDER = { linked: -1e10, parted: 1e8, unmixed: 1e7, repeat: 1e3, tieBreak: 1e-5 };
 
 const eachTwo = (items, visit) => items.forEach((a, i) => items.slice(i + 1).forEach((b) => visit(a, b)));
 
@@ -60,12 +68,26 @@ function chargeRematches(charge, pairs, { opposed }, size) {
 /**
  * `together` is the cost of two as opponents, `teamed` what it adds to make them partners, and `order` ranks a split.
  * `pairs` are linked, `alike` are the lists of men and of women, and each two in `shunned.opponents` cost `shunned.cost`.
+ * `pastPartners` are [a, b, evenings since], and `parted` are [a, b, weight]: two who should not be a team.
  */
-export function pairCosts({ size, games, meetings, pairs, alike, apart, similarLevels, shunned }) {
+export function pairCosts({
+  size,
+  games,
+  meetings,
+  pairs,
+  alike,
+  apart,
+  pastPartners,
+  parted,
+  similarLevels,
+  shunned,
+}) {
   const { charge, ...tables } = tablesFor(size);
   chargeMeetings(charge, meetings, size, games);
   if (!similarLevels) chargeRematches(charge, pairs, meetings, size);
   for (const players of alike) eachTwo(players, (a, b) => charge.asPartners(a, b, UNMIXED, ORDER.unmixed));
+  for (const [a, b, since] of pastPartners) charge.asPartners(a, b, pastPartnerCost(since));
+  for (const [a, b, weight] of parted) charge.asPartners(a, b, 0, weight * ORDER.parted);
   for (const [a, b] of apart) charge.onOneCourt(a, b, KEPT_APART);
   for (const [a, b] of shunned.opponents) charge.asOpponents(a, b, shunned.cost);
   for (const [a, b] of pairs) charge.link(a, b);

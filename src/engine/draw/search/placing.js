@@ -1,5 +1,6 @@
 // Who may play where: restricted courts fill first, highest minimum first, from the highest ratings.
 import { minRatingOf } from '../../record/courts.js';
+import { qualifies } from '../queue/capacity.js';
 import { isPair, singlesOf } from '../queue/units.js';
 
 /**
@@ -57,16 +58,19 @@ export function place({ playing, courts }, { stays, turnsOn }) {
   for (const [unit, game] of stays) trySeat(unit, game);
   for (const tier of tiersOf(courts)) {
     const court = courts[tier[0]];
-    const orderOf = court.shared ? turnsOn(court) : (unit) => -unit.rating;
+    const orderOf = minRatingOf(court) && court.shared ? turnsOn(court) : (unit) => -unit.rating;
     const ranked = minRatingOf(court) ? [...playing].sort((a, b) => orderOf(a) - orderOf(b)) : playing;
     for (const unit of ranked) for (const game of tier) trySeat(unit, game);
   }
   return seating;
 }
 
-/** For each court, a test of whether a unit could move there and leave the courts in the same order of ratings. */
-export function admissionsOf(seating, courts) {
-  const admissions = [];
+/**
+ * For each court, a look-up from a unit to how far out of the order of ratings it would be there: 0 if it could move
+ * there and leave the courts in the same order, and Infinity below the minimum.
+ */
+export function misfitsOf(seating, courts) {
+  const misfits = [];
   const ratingsOf = (units) => units.map((unit) => unit.rating);
   let lower = seating.flat();
   let ceiling = Infinity;
@@ -81,8 +85,11 @@ export function admissionsOf(seating, courts) {
       weakest = Math.max(Math.min(...ratingsOf([...seated])), ...ratingsOf(singlesOf(lower)));
       ceiling = Math.min(ceiling, weakest);
     }
-    for (const game of tier)
-      admissions[game] = (unit) => seated.has(unit) || (unit.rating >= weakest && unit.rating <= best);
+    function misfitOf(unit) {
+      if (!qualifies(unit, court)) return Infinity;
+      return seated.has(unit) ? 0 : Math.max(0, weakest - unit.rating, unit.rating - best);
+    }
+    for (const game of tier) misfits[game] = misfitOf;
   }
-  return admissions;
+  return misfits;
 }

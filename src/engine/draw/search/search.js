@@ -33,7 +33,7 @@ function withEmptyCourts(selection, courts) {
  */
 export function search(firstQueue, courts, draw, mayWait = () => true) {
   function attempt(queue, selection) {
-    const tied = draw.rules.loosen(selection);
+    const tied = draw.rules.loosen(selection, draw.session);
     const { games, cost } = mix(withEmptyCourts(tied, courts), draw);
     return { queue, selection, games, cost, clashes: clashesIn(games, queue, draw.apart) };
   }

@@ -1,6 +1,6 @@
 // Whist designs: schedules in which everyone partners everyone once and opposes everyone twice.
 // Round-by-round search does not find them, but one base round, rotated, gives a whole design.
-import { shuffle } from '../../../utils/random.js';
+import { chunksOf } from '../../../utils/collections.js';
 import { newGame, presentIn, sameMatchups } from '../../record/rounds.js';
 
 const modulo = (size) => (label, shift) => (label === size ? label : (label + shift) % size);
@@ -27,22 +27,30 @@ const DESIGNS = {
   },
 };
 
-/** The design's next round for `ids` on `courts`, or null unless every round so far fits it. Round 1 says who is who. */
-export function nextInDesign({ rounds, ids, courts, random }) {
+/** Each seat of the design's round at this index, as that player's seat in round 1. */
+const seatsAt = ({ rotate, base, shifts }, index) =>
+  base.map((label) => base.indexOf(rotate(label, shifts[index % shifts.length])));
+
+function roundOf(seats) {
+  const games = chunksOf(seats, 4).flatMap((four) => (four.length === 4 ? newGame(null, four) : []));
+  return { games, sitOutIds: seats.slice(4 * games.length) };
+}
+
+/** A first round after which the design benches `ids` in their order; none unless it has a bench. */
+export function openingOfDesign(ids) {
   const design = DESIGNS[ids.length];
-  if (!design || !rounds.length || courts.length !== ids.length >> 2) return null;
+  if (!design || ids.length % 4 === 0) return [];
+  const seats = [];
+  ids.forEach((id, index) => (seats[seatsAt(design, index).at(-1)] = id));
+  return [roundOf(seats)];
+}
+
+/** The design's next round for `ids`, as a list of one; none unless every round so far fits it. */
+export function nextInDesign(rounds, ids) {
+  const design = DESIGNS[ids.length];
   const firstSeats = presentIn(rounds[0]);
-  if (firstSeats.length !== ids.length || !ids.every((id) => firstSeats.includes(id))) return null;
-
-  const { rotate, base, shifts } = design;
-  function roundAt(index) {
-    const seats = base.map((label) => firstSeats[base.indexOf(rotate(label, shifts[index % shifts.length]))]);
-    const games = courts.map((court, game) => newGame(court.id, seats.slice(4 * game)));
-    return { games, sitOutIds: seats.slice(4 * courts.length) };
-  }
-  if (!rounds.every((round, index) => sameMatchups(round.games, roundAt(index).games))) return null;
-
-  // Otherwise the fixed player would never leave their court.
-  const next = roundAt(rounds.length);
-  return { ...next, games: shuffle(next.games, random).map((game, i) => ({ ...game, courtId: courts[i].id })) };
+  if (!design || firstSeats.length !== ids.length || !ids.every((id) => firstSeats.includes(id))) return [];
+  const roundAt = (index) => roundOf(seatsAt(design, index).map((seat) => firstSeats[seat]));
+  const fits = rounds.every((round, index) => sameMatchups(round.games, roundAt(index).games));
+  return fits ? [roundAt(rounds.length)] : [];
 }

@@ -7,6 +7,8 @@ export const rounds = {
   welcomerFor: (session) => levellerFor(session.participants, countedRounds(session)),
   /** The earlier rounds, and then the one that has just been confirmed. */
   roundsWith: (session, round, now) => [...countedRounds(stopTimers(session, now)), round],
+  /** The opened courts that this round's start leaves open. */
+  stillOpenAfter: () => [],
   /** Whether a preview is drawn without being asked for. */
   owesPreview: (session) => Boolean(session.droppedPreview),
   /** What can be said of someone who has no game, in play or drawn. */

@@ -1,10 +1,11 @@
 // A format is a kind of play. Each layer that treats the formats differently has a `formats/` folder, with a file and
 // a row for each. `rounds.js` there says what the entries mean.
+import { ladder } from './ladder.js';
 import { rolling } from './rolling.js';
 import { rounds } from './rounds.js';
 
 /** The first is the default. */
-export const FORMATS = { rounds, rolling };
+export const FORMATS = { rounds, rolling, ladder };
 
 const MARKS = Object.values(FORMATS).flatMap((format) => Object.keys(format.fields).map((field) => [field, format]));
 

@@ -1,5 +1,6 @@
 // Rolling play: each court goes on as soon as it is free, and a round is the games that start together.
 import { restingIds } from '../participants.js';
+import { rounds as wholeRounds } from './rounds.js';
 
 /** A rolling round does not list those who were present, so the shares come from each participant's stays. */
 function sharesOfStays(participants, rounds) {
@@ -23,9 +24,13 @@ function sharesOfStays(participants, rounds) {
 }
 
 export const rolling = {
+  ...wholeRounds,
   name: 'rolling',
   fields: { rolling: true },
   courtByCourt: true,
+  // With the highest ratings first, the same four would keep a restricted court all evening.
+  sharesCourts: true,
+  firstChoices: { timed: false },
   isInPlay: (session, _round, game) => !game.finishedAt && session.status === 'active',
   restIdsDuring: restingIds,
   sharesOf: sharesOfStays,

@@ -2,7 +2,7 @@
 import * as v from 'valibot';
 import { COURTS } from '../../../config/limits.js';
 import { FORMATS, isCoherent, SWITCHES } from '../../../engine/index.js';
-import { flag, minutes, rating, score, team, text, texts, time, whole } from './fields.js';
+import { counts, flag, minutes, rating, score, team, text, texts, time, whole } from './fields.js';
 
 const court = v.looseObject({ id: text, name: text, minRating: v.nullable(rating), shared: flag });
 
@@ -20,6 +20,7 @@ const participant = v.looseObject({
   credits: v.optional(v.array(credit)),
   pausedAfterRound: v.optional(whole),
   left: flag,
+  wasExpected: flag,
   stays: v.optional(v.array(stay)),
 });
 
@@ -44,8 +45,10 @@ const game = v.looseObject({
   timerStoppedAt: v.optional(time),
   timerWasReset: flag,
   finishedAt: v.optional(time),
+  scoredAt: v.optional(time),
   opened: flag,
   subs: v.optional(v.array(substitution)),
+  handovers: v.optional(v.array(substitution)),
 });
 
 const lineUp = v.looseObject({ court: v.looseObject({ id: text, name: text }), teamA: team, teamB: team });
@@ -61,6 +64,9 @@ const round = v.looseObject({
   courts: v.optional(v.array(court)),
   swappedIds: v.optional(texts),
   mendedFrom: v.optional(v.array(lineUp)),
+  restedFrom: v.optional(v.array(lineUp)),
+  redrawCourtIds: v.optional(texts),
+  discreet: flag,
   ...requests,
 });
 
@@ -83,7 +89,15 @@ export const sessionShape = v.pipe(
       v.mapItems((one, place) => ({ ...one, index: place + 1 })),
     ),
     groupIds: v.optional(texts),
+    groupNames: v.optional(v.record(text, text)),
     expectedIds: v.optional(texts),
+    remarks: v.optional(v.record(text, text)),
+    upNextIds: v.optional(texts),
+    earlierCourts: v.optional(v.array(v.looseObject({ courts: v.array(court), games: whole }))),
+    playsTo: v.optional(whole),
+    answeredEnds: v.optional(counts),
+    breaks: v.optional(v.array(v.looseObject({ from: time, to: time }))),
+    filed: flag,
     changedAt: v.optional(time),
     droppedPreview: v.optional(round),
     ...requests,
