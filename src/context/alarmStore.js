@@ -3,7 +3,7 @@ import { createStore } from 'zustand/vanilla';
 import { askFor, hasNotified, matchAlarms, whatIsMissing } from '../services/alarm/notifications';
 import { canRingNow, ring, silence } from '../services/alarm/ringer';
 import { succeeds } from '../utils/promises';
-import { formatList } from '../utils/words';
+import { courtNames, formatList } from '../utils/words';
 
 // After a longer spell in the background the game is long over, and the sign alone says so.
 const STALE_MS = 60_000;
@@ -22,14 +22,15 @@ function createMarks() {
 function signFor(alarms) {
   if (!alarms.length) return null;
   const courts = alarms.flatMap((alarm) => alarm.courts);
-  return `Time is up on ${alarms[0].all && courts.length > 2 ? 'every court' : formatList(courts)}`;
+  if (alarms[0].all && courts.length > 2) return 'Time is up on every court';
+  return `Time is up on ${courts.length > 2 ? courtNames(courts) : formatList(courts)}`;
 }
 
 export function createAlarmStore() {
   let alarms = null;
   let options = { sound: true };
   const rung = createMarks();
-  const dismissed = createMarks();
+  const forgotten = createMarks();
   const dueAlarms = () => alarms.filter(({ at }) => at <= Date.now());
 
   return createStore((set, get) => {
@@ -41,7 +42,7 @@ export function createAlarmStore() {
     /** Brings the sign up to date, rings for what has just come due, and says whether anything had. */
     function catchUp() {
       const due = dueAlarms();
-      const timeUp = signFor(dismissed.without(due));
+      const timeUp = signFor(forgotten.without(due));
       if (get().timeUp && !timeUp) silence();
       set({ timeUp, running: due.length < alarms.length });
 
@@ -73,7 +74,7 @@ export function createAlarmStore() {
         // What came due before the app opened was the phone's to ring, or the last run's.
         if (justOpened) {
           rung.add(dueAlarms());
-          dismissed.add(alarms.filter(({ at }) => Date.now() - at > FORGOTTEN_MS));
+          forgotten.add(alarms.filter(({ at }) => Date.now() - at > FORGOTTEN_MS));
         }
         return get().refresh();
       },
@@ -87,11 +88,6 @@ export function createAlarmStore() {
         catchUp();
         schedule();
         set({ missing: await whatIsMissing(options).catch(() => get().missing) });
-      },
-
-      dismiss() {
-        dismissed.add(dueAlarms());
-        get().tick();
       },
 
       /** Asks the system for what is missing, and resolves to what still is. */

@@ -1,14 +1,18 @@
+import { answerAlarms } from '../../club/alarms';
 import { changeSettings } from '../../club/settings';
 import { useAlarmState } from '../../context/AlarmContext';
 import { themedStyles } from '../../context/ThemeContext';
 import { useClubChange } from '../../hooks/club/useClubChange';
 import { useAwaitsFirstTap } from '../../hooks/device/useAwaitsFirstTap';
-import { SPACE } from '../../styles/theme';
+import { useSessionChange } from '../../hooks/session/useSession';
+import { SPACE, TOUCH } from '../../styles/theme';
 import { Button } from '../ui/Button';
 import { Icon } from '../ui/Icon';
 import { Row } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 import { MISSING } from './wording';
+
+const OK = { minWidth: 56 };
 
 // A line must not break inside "Court 2".
 const keepNumbersAttached = (text) => text.replace(/ (?=\d)/g, '\u00a0');
@@ -47,30 +51,31 @@ function Question({ missing }) {
   );
 }
 
-/**
- * What the alarm has to say, in the flow of a screen so that it covers nothing. The touch that silences the alarm
- * leaves the sign up, so nothing moves under that finger.
- */
-export function AlarmSign() {
+/** What the alarm has to say: that time is up, that a browser has muted it, or what it needs to ask for. */
+export function useAlarmSign() {
   const timeUp = useAlarmState((state) => state.timeUp);
-  const dismiss = useAlarmState((state) => state.dismiss);
   const askedFor = useAlarmState((state) => state.asking && MISSING[state.missing]?.question && state.missing);
   const untouched = useAwaitsFirstTap();
   const muted = useAlarmState((state) => untouched && state.running);
+  return { timeUp, muted, askedFor };
+}
 
+/** The touch that silences the alarm leaves the sign up, so nothing moves under that finger. */
+export function AlarmSign({ timeUp, muted, askedFor }) {
+  const change = useSessionChange();
   if (timeUp) {
     return (
       <Strip tone="warning" kind="heading" text={keepNumbersAttached(timeUp)}>
-        <Button variant="ghost" title="OK" onPress={dismiss} />
+        <Button small variant="ghost" title="OK" style={OK} onPress={() => change(answerAlarms)} />
       </Strip>
     );
   }
   if (muted) return <Strip tone="warning" kind="label" text="Tap to turn the alarm back on" />;
-  return askedFor ? <Question missing={askedFor} /> : null;
+  return <Question missing={askedFor} />;
 }
 
 const useStyles = themedStyles(({ colors, textWidth }) => ({
-  strip: { justifyContent: 'flex-end', paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
+  strip: { justifyContent: 'flex-end', minHeight: TOUCH + 6, paddingHorizontal: SPACE.lg, paddingVertical: 3 },
   warning: { backgroundColor: colors.warningFill },
   info: { backgroundColor: colors.infoFill },
   words: { flexGrow: 1, flexShrink: 1, flexBasis: textWidth(200) },

@@ -1,30 +1,14 @@
-import { useIsFocused } from '@react-navigation/native';
-import { memo } from 'react';
 import { View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE } from '../../styles/theme';
-import { AlarmSign } from '../alarm/AlarmSign';
 import { Stack } from '../ui/Stack';
-import { ToastBar } from './ToastBar';
-import { UnsavedSign } from './UnsavedSign';
+import { Messages } from './Messages';
 
 // The raised Session button reaches this far above the tab bar.
 const RAISED_TAB_CLEARANCE = 10;
 
-/** Messages take room of their own at the bottom, so they cover no control, and no row or button moves for them. */
-const Messages = memo(function Messages({ offersUndo }) {
-  if (!useIsFocused()) return null;
-  return (
-    <>
-      <AlarmSign />
-      <UnsavedSign />
-      <ToastBar offersUndo={offersUndo} />
-    </>
-  );
-});
-
-/** The foot of every shell: the messages, then the main actions, fixed under the thumb. */
+/** The foot of every shell: the message, then the main actions, fixed under the thumb. */
 export function Footer({ aboveTabs, offersUndo, children }) {
   const styles = useStyles();
   const { bottom } = useSafeAreaInsets();

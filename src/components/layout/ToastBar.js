@@ -1,18 +1,14 @@
 import { useEffect } from 'react';
 import { AccessibilityInfo, View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
-import { useToastState } from '../../context/ToastContext';
-import { useUndoOffer } from '../../hooks/club/useUndoOffer';
 import { SPACE, TOUCH } from '../../styles/theme';
 import { Button, IconButton } from '../ui/Button';
 import { Row } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 
-/** The toast or, when there is none and the shell `offersUndo`, the last thing done that can be taken back. */
-export function ToastBar({ offersUndo }) {
+/** With no `message` it is empty, and waits for one to announce. */
+export function ToastBar({ message, tone, action, onClose }) {
   const styles = useStyles();
-  const offer = useUndoOffer(offersUndo);
-  const { message, tone, action, onClose } = useToastState((state) => state.toast) ?? offer ?? {};
   useEffect(() => {
     if (message) AccessibilityInfo.announceForAccessibility(message);
   }, [message]);
@@ -21,7 +17,7 @@ export function ToastBar({ offersUndo }) {
   return (
     <View role="status" style={message && [styles.bar, styles[tone]]}>
       {message && (
-        <Row style={styles.row}>
+        <Row wrap style={styles.row}>
           {action && <Button small submits variant="ghost" title={action.label} onPress={action.run} />}
           <Txt kind="smallLabel" tone={tone} style={styles.words}>
             {message}
@@ -36,7 +32,7 @@ export function ToastBar({ offersUndo }) {
 const useStyles = themedStyles(({ colors, column }) => ({
   bar: { paddingVertical: 3 },
   row: { ...column, minHeight: TOUCH, paddingLeft: SPACE.lg, paddingRight: SPACE.sm },
-  words: { flex: 1 },
+  words: { flexGrow: 1, flexBasis: 100 },
   ...Object.fromEntries(
     ['info', 'success', 'warning', 'danger'].map((tone) => [tone, { backgroundColor: colors[`${tone}Fill`] }]),
   ),

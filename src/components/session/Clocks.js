@@ -5,11 +5,11 @@ import { Icon } from '../ui/Icon';
 import { Touch } from '../ui/Touch';
 import { Txt } from '../ui/Txt';
 
-/** The time of courts that run on one clock, large, for the header card. */
-export function SharedClock({ game, gameMinutes }) {
+/** The time of courts that run on one clock, large, for the screen's heading. */
+export function SharedClock({ game, gameMinutes, kind, tone }) {
   const seconds = useTimeLeft(game, gameMinutes, 1000);
   return (
-    <Txt role="timer" kind="clock" tone="onHeader" style={styles.digits}>
+    <Txt role="timer" kind={kind} tone={tone} style={styles.digits}>
       {formatClock(seconds)}
     </Txt>
   );

@@ -1,7 +1,9 @@
 import { View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
+import { Button } from '../ui/Button';
 import { Card } from '../ui/Card';
+import { useCardSize } from './cardSize';
 import { CourtName } from './CourtName';
 
 const NET = { height: 1, marginVertical: 3 };
@@ -12,13 +14,14 @@ const NET = { height: 1, marginVertical: 3 };
  */
 export function CourtFrame({ court, sentence, teamA, teamB, after, highlighted, children }) {
   const styles = useStyles();
+  const { teamsHeight } = useCardSize();
   return (
     <Card role="group" aria-label={court.name} gap="xs" style={[styles.card, highlighted && styles.highlighted]}>
-      <View style={styles.court}>
+      <View style={[styles.court, teamsHeight && styles.ownLine]}>
         <CourtName court={court} sentence={sentence} />
         {children}
       </View>
-      <View style={styles.teams}>
+      <View style={[styles.teams, teamsHeight && { minHeight: teamsHeight }]}>
         {teamA}
         {teamB && <View style={styles.net} />}
         {teamB}
@@ -28,17 +31,33 @@ export function CourtFrame({ court, sentence, teamA, teamB, after, highlighted, 
   );
 }
 
+/** For a card's `after`: Finished, or Start in its place. */
+export function CardButton(props) {
+  return <Button stacked submits style={useStyles().button} {...props} />;
+}
+
 const useStyles = themedStyles(({ colors, textWidth }) => ({
   card: { flex: 1, flexDirection: 'row', flexWrap: 'wrap', paddingVertical: 3, paddingLeft: 10, paddingRight: 6 },
   highlighted: { borderColor: colors.success },
   court: { flexGrow: 1, flexBasis: textWidth(68), justifyContent: 'center', paddingTop: SPACE.xs },
+  ownLine: {
+    flexBasis: '100%',
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    justifyContent: 'flex-start',
+    columnGap: SPACE.lg,
+    minHeight: TOUCH,
+    paddingTop: 0,
+  },
   teams: {
     // It takes all the spare width, unless large text has put it on a line of its own.
     flexGrow: 1000,
     flexShrink: 1,
-    flexBasis: textWidth(150),
+    flexBasis: textWidth(120),
     minHeight: 2 * (TOUCH + NET.marginVertical) + NET.height,
     justifyContent: 'center',
   },
+  button: { marginVertical: 2 },
   net: { ...NET, backgroundColor: colors.outline },
 }));

@@ -14,7 +14,7 @@ export const GameCard = memo(function GameCard(props) {
   const { game, roundIndex, court, linkedA, linkedB, onScore, onWin, after, children } = props;
   const nameOf = useNamesOf(playersIn(game));
   const where = { roundIndex, courtId: court.id };
-  const typed = useLatest((side, score) => onScore({ ...where, side, score }));
+  const typed = useLatest((side, score) => onScore({ ...where, side, score }, court));
   const tapped = useLatest((winner) => onWin({ ...where, winner }));
 
   const team = (side, linked) => (

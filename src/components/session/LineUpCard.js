@@ -1,21 +1,33 @@
-import { StyleSheet, View } from 'react-native';
-import { SPACE } from '../../styles/theme';
+import { View } from 'react-native';
+import { themedStyles } from '../../context/ThemeContext';
+import { RADIUS, SPACE } from '../../styles/theme';
 import { Card } from '../ui/Card';
 import { Txt } from '../ui/Txt';
+import { useCardSize } from './cardSize';
 import { CourtFrame } from './CourtFrame';
 import { CourtName } from './CourtName';
-import { Seats } from './Seats';
+import { Seat } from './Seat';
 import { gameSentence } from './wording';
 
-function Team({ ids, seating }) {
-  const noteOf = seating.isRepeat(ids) ? (id) => id === ids[0] && 'Repeat partners' : undefined;
-  return <Seats ids={ids} seating={seating} noteOf={noteOf} />;
+/** Two seats in one band, so that it is plain who plays with whom. */
+function Team({ ids: [first, second], seating, kind }) {
+  const styles = useStyles();
+  return (
+    <View style={styles.team}>
+      <Seat inTeam kind={kind} {...seating.seatOf(first, seating.isRepeat([first, second]) && 'Repeat partners')} />
+      <Txt kind="smallLabel" tone="info" unspoken>
+        &
+      </Txt>
+      <Seat inTeam kind={kind} {...seating.seatOf(second)} />
+    </View>
+  );
 }
 
 const strengthsOf = ({ teamA, teamB }, { strengthOf }) => `${strengthOf(teamA)} v ${strengthOf(teamB)}`;
 
 /** A game of the preview. */
 export function LineUpCard({ game, court, seating }) {
+  const styles = useStyles();
   return (
     <Card role="group" aria-label={court.name} gap="none" style={styles.card}>
       <View style={styles.top}>
@@ -33,15 +45,20 @@ export function LineUpCard({ game, court, seating }) {
   );
 }
 
-/** The same among games in play, as in rolling play. */
-export function NextGameCard({ game, court, seating }) {
+// Beside a Start button, a name has half the room that it has in a game in play.
+const SMALLER = { figure: 'name', name: 'smallLabel', smallLabel: 'caption' };
+
+/** The same among games in play, as in rolling play. Children go under the court's name, and `after` at the end. */
+export function NextGameCard({ game, court, seating, after, children }) {
+  const kind = SMALLER[useCardSize().nameKind];
   return (
     <CourtFrame
       highlighted
       court={court}
       sentence={gameSentence(court.name, game, seating.nameOf)}
-      teamA={<Team ids={game.teamA} seating={seating} />}
-      teamB={<Team ids={game.teamB} seating={seating} />}
+      teamA={<Team ids={game.teamA} seating={seating} kind={kind} />}
+      teamB={<Team ids={game.teamB} seating={seating} kind={kind} />}
+      after={after}
     >
       <Txt kind="caption" tone="success">
         Next game
@@ -51,11 +68,12 @@ export function NextGameCard({ game, court, seating }) {
           {strengthsOf(game, seating)}
         </Txt>
       )}
+      {children}
     </CourtFrame>
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles(({ colors }) => ({
   card: { flex: 1, padding: SPACE.sm },
   top: {
     flexDirection: 'row',
@@ -67,4 +85,16 @@ const styles = StyleSheet.create({
   },
   corner: { marginLeft: 'auto' },
   versus: { textAlign: 'center' },
-});
+  team: {
+    flexGrow: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'center',
+    alignContent: 'center',
+    justifyContent: 'center',
+    borderRadius: RADIUS.control,
+    backgroundColor: colors.input,
+    // As a shadow, the border takes no height from a thumb's.
+    boxShadow: `inset 0 0 0 1px ${colors.border}`,
+  },
+}));

@@ -6,14 +6,14 @@ import { useClubChange } from '../../hooks/club/useClubChange';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { Button } from '../ui/Button';
 
-export const RegenerateButton = memo(function RegenerateButton(props) {
+export const RegenerateButton = memo(function RegenerateButton({ onDone, ...props }) {
   const change = useSessionChange();
-  const regenerate = () => change(drawAnother, 'Drawn again');
-  return <Button stacked variant="ghost" icon="regenerate" title="Regenerate" onPress={regenerate} {...props} />;
+  const regenerate = () => change(drawAnother, 'Drawn again') && onDone?.();
+  return <Button icon="regenerate" title="Regenerate" onPress={regenerate} {...props} />;
 });
 
 /** Shows or hides each player's rating in previews. */
-export const RatingsButton = memo(function RatingsButton(props) {
+export const RatingsButton = memo(function RatingsButton({ onDone, ...props }) {
   const shown = useClub((club) => club.settings.showRatings);
   const changeClub = useClubChange();
   return (
@@ -21,7 +21,7 @@ export const RatingsButton = memo(function RatingsButton(props) {
       icon={shown ? 'hide' : 'show'}
       title="Ratings"
       label={shown ? 'Hide ratings' : 'Show ratings'}
-      onPress={() => changeClub((club) => changeSettings(club, { showRatings: !shown }))}
+      onPress={() => changeClub((club) => changeSettings(club, { showRatings: !shown })) && onDone?.()}
       {...props}
     />
   );

@@ -2,12 +2,12 @@ import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../styles/theme';
 import { Seat } from './Seat';
 
-/** A team or a bench. `seating` is from useSeating, and `noteOf` may say more of each player. */
-export function Seats({ ids, seating, noteOf }) {
+/** A bench. `seating` is from useSeating, `noteOf` may say more of each player, and `kind` is the names' type. */
+export function Seats({ ids, seating, noteOf, kind, style }) {
   return (
-    <View style={styles.seats}>
+    <View style={[styles.seats, style]}>
       {ids.map((id, place) => (
-        <Seat key={place} {...seating.seatOf(id, noteOf?.(id))} />
+        <Seat key={place} kind={kind} {...seating.seatOf(id, noteOf?.(id))} />
       ))}
     </View>
   );

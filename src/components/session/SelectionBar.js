@@ -1,17 +1,19 @@
+import { ATTENDANCE_SENTENCES } from '../../club/attendanceWording';
 import { cancelRest, requestRest, restCost, restingIds } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { useAsk } from '../../hooks/ui/useAsk';
 import { countOf } from '../../utils/words';
-import { Button } from '../ui/Button';
+import { Button, IconButton } from '../ui/Button';
 import { Row } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 import { namesOf } from './wording';
 
-const WORDS = { flexGrow: 1, flexBasis: 140 };
+const SHRINKS = { flexShrink: 1 };
+const WORDS = { flexGrow: 1, flexBasis: 120 };
 
 /** What can be done with the selected player, besides tapping another. */
-export function SelectionBar({ session, playerId, restTitle }) {
+export function SelectionBar({ session, seating: { selectedId: playerId, seatOf }, restTitle }) {
   const lookups = useLookups();
   const change = useSessionChange();
   const ask = useAsk();
@@ -32,14 +34,21 @@ export function SelectionBar({ session, playerId, restTitle }) {
   const button = restingIds(session).includes(playerId)
     ? {
         title: 'Cancel rest',
-        onPress: () => change((active) => cancelRest(active, playerId), `${name} no longer rests`),
+        onPress: () =>
+          change(
+            (active) => cancelRest(active, playerId),
+            (active, tools) => ATTENDANCE_SENTENCES.cancelRest(active, tools, playerId),
+          ),
       }
     : { title: restTitle, onPress: rest };
 
   return (
-    <Row wrap>
+    <Row wrap gap="xs">
       <Txt kind="small" role="status" style={WORDS}>{`Tap a player to swap with ${name}`}</Txt>
-      <Button small variant="secondary" icon="rest" {...button} />
+      <Row gap="none" style={SHRINKS}>
+        <Button small variant="secondary" icon="rest" style={SHRINKS} {...button} />
+        <IconButton icon="close" label="Cancel the selection" onPress={() => seatOf(playerId).onTap(playerId)} />
+      </Row>
     </Row>
   );
 }

@@ -10,6 +10,7 @@ import { Icon } from '../ui/Icon';
 import { Badge } from '../ui/Pills';
 import { Touch } from '../ui/Touch';
 import { Txt } from '../ui/Txt';
+import { useCardSize } from './cardSize';
 
 // Text that is not a score goes on as NaN, which the engine refuses with the reason.
 const readScore = (text) => (text === '' ? null : (wholeNumberIn(text, { min: 0, max: MAX_SCORE }) ?? NaN));
@@ -17,13 +18,14 @@ const readScore = (text) => (text === '' ? null : (wholeNumberIn(text, { min: 0,
 /** Two names. With `onScore` they have a score to type, and with `onWin` a tap on them says that they won. */
 export const TeamRow = memo(function TeamRow({ side, first, second, linked, score, won, onScore, onWin }) {
   const styles = useStyles();
+  const { nameKind } = useCardSize();
   const team = formatList([first, second]);
   const Names = onWin ? Touch : View;
   const control = onWin && { label: `${team} won`, onPress: () => onWin(side) };
   return (
     <View style={styles.row}>
       <Names style={styles.names} {...control}>
-        <Txt kind="name" unspoken>
+        <Txt kind={nameKind} unspoken>
           {linked ? first : `${first}\u00a0&`}
         </Txt>
         {linked && (
@@ -31,7 +33,7 @@ export const TeamRow = memo(function TeamRow({ side, first, second, linked, scor
             <Icon name="link" tone="info" size={16} />
           </View>
         )}
-        <Txt kind="name" unspoken>
+        <Txt kind={nameKind} unspoken>
           {second}
         </Txt>
       </Names>
@@ -52,14 +54,15 @@ export const TeamRow = memo(function TeamRow({ side, first, second, linked, scor
 });
 
 const useStyles = themedStyles(({ colors, type, textWidth }) => ({
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
+  row: { flexGrow: 1, flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
   names: {
     flex: 1,
+    alignSelf: 'stretch',
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
     alignContent: 'center',
-    columnGap: SPACE.xs,
+    columnGap: SPACE.dense,
     minHeight: TOUCH,
   },
   score: {

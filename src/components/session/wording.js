@@ -1,12 +1,14 @@
 // Players and games, in the organiser's words.
-import { hasResult } from '../../engine';
-import { formatList } from '../../utils/words';
+import { hasResult } from '../../engine/index.js';
+import { formatList } from '../../utils/words.js';
 
 export const namesOf = (ids, nameOf) => formatList(ids.map(nameOf));
 
-/** "Ada joins", "Ada and Bo join". */
-export const namesWho = (ids, nameOf, singular, plural) =>
-  `${namesOf(ids, nameOf)} ${ids.length === 1 ? singular : plural}`;
+/** What a line-up's bench has to say besides its names. */
+export function benchNote({ kind, note, playerIds }) {
+  if (kind !== 'upNext') return note;
+  return playerIds.length < 4 ? 'with those who come off' : 'on the next free court';
+}
 
 export function gameSentence(courtName, game, nameOf) {
   const score = hasResult(game) ? `, ${game.scoreA} to ${game.scoreB}` : '';

@@ -36,7 +36,11 @@ function counted(session, leaveOutCurrent) {
 
 /** Drops a preview, and counts the current round unless told to leave it out. */
 export function endSession(session, { endedAt, leaveOutCurrent = false }) {
-  const { changedAt: _changedAt, ...stopped } = stopTimers(counted(session, leaveOutCurrent), endedAt);
+  const {
+    changedAt: _changedAt,
+    remarks: _remarks,
+    ...stopped
+  } = stopTimers(counted(session, leaveOutCurrent), endedAt);
   return { ...stopped, status: 'ended', endedAt, rounds: stopped.rounds.map(asDone) };
 }
 

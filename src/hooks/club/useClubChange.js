@@ -1,12 +1,13 @@
 import { useCallback } from 'react';
-import { undoOf } from '../../club/undo';
+import { withUndo } from '../../club/undoList';
 import { useClubStore } from '../../context/ClubContext';
 import { useToast, useToastState } from '../../context/ToastContext';
 import { refusalOf } from '../../utils/refusal';
+import { settleClock } from './useClockWatch';
 
 /**
  * Returns changeClub(command, said), which applies a pure command and says whether it was allowed. A refusal is shown.
- * With `said`, a text or a function from the changed club to one, it says what it did and offers Undo.
+ * With `said` it says what it did, and offers Undo: see `withUndo`.
  */
 export function useClubChange() {
   const store = useClubStore();
@@ -14,13 +15,15 @@ export function useClubChange() {
   const dismissToast = useToastState((state) => state.dismiss);
   return useCallback(
     (command, said) => {
-      const { club: before, apply, offerUndo } = store.getState();
+      settleClock(store);
+      const { club: before, apply, undos, setUndos } = store.getState();
       const refusal = refusalOf(() => apply(command));
       if (refusal) toast(refusal.message, { tone: 'warning' });
       const { club: after } = store.getState();
-      if (said && after !== before) {
+      const offered = said && after !== before ? withUndo(undos, { before, after, said }) : undos;
+      if (offered !== undos) {
         dismissToast();
-        offerUndo({ message: typeof said === 'function' ? said(after) : said, undo: undoOf(before, after) });
+        setUndos(offered);
       }
       return !refusal;
     },

@@ -6,6 +6,7 @@ import { useAlarmState } from '../../context/AlarmContext';
 import { useClub } from '../../context/ClubContext';
 import { canRingNow, silence } from '../../services/alarm/ringer';
 import { onTick } from '../../services/platform/ticker';
+import { useClockWatch } from '../club/useClockWatch';
 import { useScreenOn } from './useScreenOn';
 
 /** Keeps the alarms in step with the active session and the clock, and the screen on while a timer runs. */
@@ -43,5 +44,6 @@ export function useAlarms() {
     if (timeUp) AccessibilityInfo.announceForAccessibility(timeUp);
   }, [timeUp]);
 
+  useClockWatch(running);
   useScreenOn(running);
 }

@@ -9,7 +9,11 @@ export function useScoring() {
   const change = useSessionChange();
   return useMemo(
     () => ({
-      onScore: (entry) => change((session) => setScore(session, entry)),
+      onScore: (entry, court) =>
+        change((session) => setScore(session, entry), {
+          words: `A score was typed for ${court.name}`,
+          minor: `score ${entry.roundIndex} ${court.id}`,
+        }),
       onWin: (params) => navigate('ScoreSheet', params),
     }),
     [change, navigate],

@@ -1,106 +1,176 @@
 import { useIsFocused } from '@react-navigation/native';
-import { useState } from 'react';
+import { useLayoutEffect, useMemo, useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { AlarmSign } from '../../components/alarm/AlarmSign';
+import { Messages } from '../../components/layout/Messages';
 import { withSession } from '../../components/session/withSession';
 import { Button, IconButton } from '../../components/ui/Button';
 import { Choice } from '../../components/ui/Pills';
 import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { themedStyles, useTheme } from '../../context/ThemeContext';
-import { sharedClock, timedGames } from '../../engine';
+import { useClubStore } from '../../context/ClubContext';
+import { themedStyles } from '../../context/ThemeContext';
+import { useToastState } from '../../context/ToastContext';
+import { currentOf, formatOf, gamesInPlay, previewOf, sharedClock, timedGames } from '../../engine';
 import { useScreenOn } from '../../hooks/device/useScreenOn';
-import { SPACE, TOUCH } from '../../styles/theme';
+import { useCourtActions } from '../../hooks/session/useCourtActions';
+import { useScoring } from '../../hooks/session/useScoring';
+import { RADIUS, SPACE, TABLET_SHORT_SIDE, TOUCH } from '../../styles/theme';
+import { BoardButtons, BoardClock } from './BoardButtons';
 import { BoardPage } from './BoardPage';
 import { GAP } from './fit';
-import { ClockLine } from './Line';
 import { VIEWS } from './sections';
 import { useBoard } from './useBoard';
 import { usePages } from './usePages';
 
 const OPTIONS = Object.keys(VIEWS).map((name) => [name, name]);
-const CLOCK = { phone: { size: 40, width: 124 }, tablet: { size: 56, width: 200 } };
-const BAR_HEIGHT = { phone: 56, tablet: 76, controls: TOUCH + 2 * GAP };
+
+// The clock's size, and the heights of the bars. A phone on its side has room for only one.
+const PHONE_CLOCK = { size: 40, width: 124 };
+const LAYOUTS = {
+  upright: { clock: PHONE_CLOCK, top: 56, bottom: TOUCH + 2 * GAP },
+  turned: { clock: PHONE_CLOCK, top: 56, bottom: GAP },
+  tablet: { clock: { size: 56, width: 176 }, top: 76, bottom: 52 + 2 * GAP },
+};
+
+function layoutFor({ width, height }) {
+  if (Math.min(width, height) >= TABLET_SHORT_SIDE) return 'tablet';
+  return width > height ? 'turned' : 'upright';
+}
 
 /**
  * The room between the bars: [{ width, height }, onLayout]. It is worked out beforehand, so that the first frame is
- * whole, and measured after, since large text or the alarm's sign takes some of it.
+ * whole, and measured after, since large text or a message takes some of it.
  */
 function useRoom(insets, barsHeight) {
   const screen = useWindowDimensions();
+  const isFocused = useIsFocused();
   const [measured, setMeasured] = useState(null);
   const room = measured ?? {
     width: screen.width - insets.left - insets.right - 2 * GAP,
     height: screen.height - insets.top - insets.bottom - barsHeight,
   };
   function onLayout({ nativeEvent: { layout } }) {
-    // A screen that is out of view measures nothing.
-    if (layout.height) setMeasured(layout);
+    // Under a sheet the message is gone for a moment, and the Board stays as it is.
+    const hasChanged = layout.width !== room.width || (isFocused && layout.height !== room.height);
+    if (layout.height && hasChanged) setMeasured(layout);
   }
   return [room, onLayout];
 }
 
-/** Everyone's place, for propping up or handing round. Nothing on it changes the session. */
+/** What the organiser did before may name a rating or have added to the roster, so it is neither shown nor undone here. */
+function useCleanSlate() {
+  const store = useClubStore();
+  const dismissToast = useToastState((state) => state.dismiss);
+  useLayoutEffect(() => {
+    const { undos, setUndos } = store.getState();
+    if (undos.length) setUndos([]);
+    dismissToast();
+  }, [store, dismissToast]);
+}
+
+/** Whether a whole round's preview shows, and the call that asks for it. Before the first round there is nothing else. */
+function useShowsPreview(session) {
+  const [wanted, setWanted] = useState(false);
+  const exists = !formatOf(session).courtByCourt && Boolean(previewOf(session));
+  return [exists && (wanted || !currentOf(session)), setWanted];
+}
+
+/**
+ * Everyone's place, for propping up, and enough to run the evening. Players tap it, so it shows no rating, remark or
+ * contact detail, and nothing on it ends the session or changes the roster.
+ */
 export const BoardScreen = withSession(function Board({ session, navigation }) {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
-  const isFocused = useIsFocused();
-  const { width, height } = useWindowDimensions();
-  // A phone on its side is as wide as a tablet, but has no height to spare.
-  const hasOneBar = useTheme().isTablet || width > height;
-  const device = Math.min(width, height) < 600 ? 'phone' : 'tablet';
+  const layout = layoutFor(useWindowDimensions());
+  const { clock: clockSize, top, bottom } = LAYOUTS[layout];
   useScreenOn();
+  useCleanSlate();
 
   const [view, setView] = useState(OPTIONS[0][0]);
-  const [room, onLayout] = useRoom(insets, BAR_HEIGHT[device] + (hasOneBar ? GAP : BAR_HEIGHT.controls));
-  const clock = sharedClock(session);
-  const hasOwnClocks = !clock && timedGames(session).length > 0;
-  const { title, size, pages } = useBoard(session, view, room, hasOwnClocks);
+  const [showsPreview, onShowPreview] = useShowsPreview(session);
+  const [room, onLayout] = useRoom(insets, top + bottom);
+  const clock = !showsPreview && sharedClock(session);
+  const hasOwnClocks = !showsPreview && !clock && timedGames(session).length > 0;
+  const { title, size, pages } = useBoard(session, view, room, { hasOwnClocks, showsPreview });
   const { page, turn, restart } = usePages(pages.length);
+  const [courtActions, { onWin }] = [useCourtActions(), useScoring()];
+  const actions = useMemo(() => ({ ...courtActions, onWin }), [courtActions, onWin]);
 
+  // From a preview, Back goes to the round in play, as it does on the live screen.
+  const back = () => (showsPreview && currentOf(session) ? onShowPreview(false) : navigation.goBack());
   function show(chosen) {
     setView(chosen);
     restart();
   }
-  const controls = (
-    <Row wrap style={!hasOneBar && styles.controls}>
+  const views = (
+    <>
       <Choice label="Show" options={OPTIONS} value={view} onChange={show} />
       {pages.length > 1 && (
         <Button small variant="ghost" title={`Page ${page + 1} of ${pages.length}`} meaning="turn" onPress={turn} />
       )}
-    </Row>
+    </>
   );
+  const buttons = <BoardButtons small={layout !== 'tablet'} {...{ session, showsPreview, onShowPreview }} />;
+  const canScore = session.scoring && !showsPreview && view === OPTIONS[0][0] && gamesInPlay(session).length > 0;
   const edges = {
     paddingTop: insets.top,
-    paddingBottom: insets.bottom + (hasOneBar ? GAP : 0),
+    paddingBottom: insets.bottom,
     paddingLeft: insets.left,
     paddingRight: insets.right,
   };
 
   return (
     <View role="main" aria-label="Board" style={[styles.screen, edges]}>
-      <Row style={[styles.titleBar, { minHeight: BAR_HEIGHT[device] }]}>
-        <IconButton icon="back" tone="text" label="Back" onPress={navigation.goBack} />
-        <Txt kind="figure" level={1} style={styles.fill}>
+      <Row wrap style={[styles.titleBar, { minHeight: top }]}>
+        <IconButton icon="back" tone="text" label="Back" onPress={back} />
+        <Txt kind="figure" level={1} style={styles.title}>
           {title}
         </Txt>
-        {hasOneBar && controls}
-        {clock && <ClockLine game={clock} gameMinutes={session.gameMinutes} align="right" {...CLOCK[device]} />}
+        {layout !== 'upright' && views}
+        {clock && <BoardClock game={clock} gameMinutes={session.gameMinutes} {...clockSize} />}
+        {layout === 'turned' && buttons}
       </Row>
-      <View style={styles.room} onLayout={onLayout}>
-        <BoardPage page={pages[page]} size={size} gameMinutes={hasOwnClocks ? session.gameMinutes : undefined} />
+      <View style={[styles.room, layout === 'turned' && styles.spaced]} onLayout={onLayout}>
+        <BoardPage
+          page={pages[page]}
+          size={size}
+          gameMinutes={hasOwnClocks ? session.gameMinutes : undefined}
+          actions={actions}
+        />
       </View>
-      {!hasOneBar && controls}
-      {isFocused && <AlarmSign />}
+      {layout === 'tablet' ? (
+        <Row wrap style={[styles.bar, { minHeight: bottom }]}>
+          <View style={styles.message}>
+            <Messages besideContent offersUndo>
+              {canScore && <Txt tone="muted">After your game, tap the team that won.</Txt>}
+            </Messages>
+          </View>
+          {buttons}
+        </Row>
+      ) : (
+        <Messages offersUndo />
+      )}
+      {layout === 'upright' && (
+        <Row wrap gap="xs" style={styles.bar}>
+          {views}
+          <Row wrap gap="xs" style={styles.atEnd}>
+            {buttons}
+          </Row>
+        </Row>
+      )}
     </View>
   );
 });
 
 const useStyles = themedStyles(({ colors }) => ({
   screen: { flex: 1, backgroundColor: colors.page },
-  titleBar: { paddingLeft: SPACE.xs, paddingRight: SPACE.md },
-  fill: { flex: 1 },
+  titleBar: { alignContent: 'center', paddingLeft: SPACE.xs, paddingRight: GAP },
+  title: { flexGrow: 1, flexBasis: 90 },
   room: { flex: 1, gap: GAP, marginHorizontal: GAP, overflow: 'hidden' },
-  controls: { justifyContent: 'center', padding: GAP },
+  spaced: { marginBottom: GAP },
+  bar: { alignContent: 'center', padding: GAP },
+  message: { flexGrow: 1, flexShrink: 1, flexBasis: 300, borderRadius: RADIUS.tile, overflow: 'hidden' },
+  atEnd: { flexShrink: 1, marginLeft: 'auto' },
 }));

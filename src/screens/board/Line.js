@@ -1,3 +1,4 @@
+import { memo } from 'react';
 import { Text } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { useTimeLeft } from '../../hooks/session/useTimeLeft';
@@ -9,7 +10,16 @@ import { EM } from './fit';
  * One line of the Board, set smaller than `size` if it would be wider than `width`. A phone's widths are estimates, so
  * it may shrink the line further. The user's text size is already in `size`.
  */
-export function Line({ text, ems = emsOf(text), size, width, tone = 'text', align = 'left', digits, ...props }) {
+export const Line = memo(function Line({
+  text,
+  ems = emsOf(text),
+  size,
+  width,
+  tone = 'text',
+  align = 'left',
+  digits,
+  ...props
+}) {
   const styles = useStyles();
   const fitted = { width, fontSize: Math.min(size, width / ems), lineHeight: Math.floor(EM.line * size) };
   return (
@@ -23,6 +33,12 @@ export function Line({ text, ems = emsOf(text), size, width, tone = 'text', alig
       {text}
     </Text>
   );
+});
+
+/** A name that was shortened for the layout's sake is whole after all where its line has room. */
+export function nameLine({ id, whole, ...short }, line) {
+  const { text, ems } = whole.ems * line.size <= line.width ? whole : short;
+  return <Line key={id} text={text} ems={ems} {...line} />;
 }
 
 export function ClockLine({ game, gameMinutes, ...line }) {
@@ -33,7 +49,7 @@ export function ClockLine({ game, gameMinutes, ...line }) {
   return <Line role="timer" text={text} ems={emsOf(text.replace(/\d/g, '0'))} tone={tone} digits {...line} />;
 }
 
-const TONES = ['text', 'muted', 'info', 'success', 'warning', 'danger'];
+const TONES = ['text', 'muted', 'info', 'success', 'warning', 'danger', 'onPrimary'];
 
 const useStyles = themedStyles(({ colors }) => ({
   ...Object.fromEntries(TONES.map((tone) => [tone, { color: colors[tone], fontWeight: '700' }])),

@@ -1,17 +1,24 @@
 // Lays the Board out: the largest type at which everything is in view, on as few pages as legible type allows.
 // Widths in `ems` are multiples of the type's size. A section has `items`, and is of one `kind`:
-//   'courts'  a grid of cards, with room for its `names` and a heading of `headEms`
-//   'run'     items of their own `ems`, one after another like words, under a heading if `headed`
+//   'courts'  a grid of cards, with room for its `names` and a heading of `headEms`, with buttons if it `hasButtons`
+//   'run'     items of their own `ems`, one after another like words, under any `heading`
 //   'index'   columns of `names`, each with a place of `placeEms` after it
 import { chunksOf } from '../../utils/collections.js';
 
 /** In pixels. */
 export const GAP = 8;
+export const INNER_GAP = 4;
 export const BORDER = 1;
+const THUMB = 44;
 const LARGEST_TYPE = 96;
 
 /** As multiples of the type's size. `small` is the size of headings and places, and `versus` that of "VS". */
 export const EM = { line: 1.25, padding: 0.3, small: 0.72, versus: 0.45, between: 0.8, versusWidth: 1.1 };
+
+/** The widths of a court's buttons, as multiples of their own type's size. */
+export const BUTTON_EMS = { finish: 5.6, openLastGame: 3.4, start: 4.6, startAnyway: 4.6 };
+// That size, as a share of the type's size and at least of its least size.
+const BUTTON_TYPE = { ofSize: 0.48, ofLeast: 0.875 };
 
 // A few long names are set smaller, so that they do not make everyone's small: to this share of the type's size, and
 // of its least size.
@@ -43,13 +50,21 @@ function inColumns(items, inside, { width }, size) {
 
 // Each breaks a section into `rows` of `rowHeight`, to which each page of them adds `extra` height.
 const INTO_ROWS = {
-  courts({ items, names, headEms }, box, size, abreast) {
+  courts({ items, names, headEms, hasButtons }, box, size, abreast) {
     const name = nameWidth(names, size, box);
-    const [teams, lines] = abreast ? [2 * name + EM.versusWidth * size, 2] : [name, 4 + EM.versus];
-    const rowHeight = (EM.small + lines) * EM.line * size + frameOf(size) + GAP;
-    return { ...inColumns(items, Math.max(teams, headEms * size), box, size), rowHeight, extra: -GAP, abreast };
+    const buttonSize = Math.max(BUTTON_TYPE.ofSize * size, BUTTON_TYPE.ofLeast * box.leastSize);
+    // A changeover's two buttons take the room of the clock as well.
+    const headWidth = headEms * size + (hasButtons ? BUTTON_EMS.finish * buttonSize + INNER_GAP : 0);
+    const headHeight = Math.max(EM.small * EM.line * size, hasButtons ? Math.max(THUMB, 2 * buttonSize) : 0);
+    const team = Math.max(THUMB, 2 * EM.line * size);
+    const [teamsWidth, teamsHeight] = abreast
+      ? [2 * name + EM.versusWidth * size, team]
+      : [name, 2 * team + EM.versus * EM.line * size];
+    const rowHeight = headHeight + INNER_GAP + teamsHeight + frameOf(size) + GAP;
+    const grid = inColumns(items, Math.max(teamsWidth, headWidth), box, size);
+    return { ...grid, rowHeight, extra: -GAP, abreast, headHeight, buttonSize };
   },
-  run({ items, headed }, { width }, size) {
+  run({ items, heading }, { width }, size) {
     const room = (width - frameOf(size)) / size;
     const rows = [];
     let left = -Infinity;
@@ -61,7 +76,7 @@ const INTO_ROWS = {
       rows.at(-1).push(item);
       left -= item.ems + EM.between;
     }
-    const extra = frameOf(size) + (headed ? EM.small * EM.line * size : 0);
+    const extra = frameOf(size) + (heading ? EM.small * EM.line * size : 0);
     const cramped = items.some(({ ems }) => ems * SQUEEZE.ofSize > room);
     return { rows, cardWidth: width, rowHeight: EM.line * size, extra, cramped };
   },

@@ -1,9 +1,11 @@
 // What the Board says, as sections for fit.js. Each piece of text is a label, { text, ems }, which knows its width.
+import { benchNote } from '../../components/session/wording.js';
 import { playersIn } from '../../engine/index.js';
 import { sortByName } from '../../roster/index.js';
+import { lineOf } from '../../utils/words.js';
 import { EM, fitBoard, spreadOf } from './fit.js';
 
-// Beside a court's name: "12:00" or "Next", or a little smaller "Time is up".
+// Beside a court's name: "12:00", "11–7" or "Next", or a little smaller "Time is up".
 export const NOTE_EMS = 3.8;
 // A court's name that is longer than this is set smaller.
 const LONGEST_COURT_EMS = 9;
@@ -12,20 +14,27 @@ const widthsOf = (labels) => labels.map(({ ems }) => ems);
 const courtEms = (labels) => Math.min(LONGEST_COURT_EMS, Math.max(0, ...widthsOf(labels)));
 const alphabetical = (labels) => sortByName(labels.map((label) => ({ ...label, name: label.text })));
 
-function byCourt({ courts, benches }, { label, nameLabel, spread, hasOwnClocks }) {
-  const noteEms = hasOwnClocks || courts.some(({ isNext }) => isNext) ? NOTE_EMS : 0;
+function byCourt({ courts, benches }, { label, nameLabel, spread }) {
   const items = courts.map((court) => ({
     ...court,
     heading: label(court.name),
     teams: court.game ? [court.game.teamA, court.game.teamB].map((team) => team.map(nameLabel)) : [],
   }));
-  const headEms = EM.small * (courtEms(items.map(({ heading }) => heading)) + noteEms);
-  const runs = benches.map(({ title, playerIds, isQueue }) => {
+  const headEms = EM.small * (courtEms(items.map(({ heading }) => heading)) + NOTE_EMS);
+  const runs = benches.map((bench) => {
+    const { title, tone, playerIds, isQueue } = bench;
     const names = playerIds.map(nameLabel);
-    return { kind: 'run', title, headed: true, items: isQueue ? names : alphabetical(names) };
+    return {
+      kind: 'run',
+      title,
+      tone,
+      heading: lineOf([title, benchNote(bench)]),
+      items: isQueue ? names : alphabetical(names),
+    };
   });
   const names = spread(items.flatMap(({ teams }) => teams.flat()));
-  return [{ kind: 'courts', items, names, headEms }, ...runs];
+  const hasButtons = courts.some(({ buttons }) => buttons?.length);
+  return [{ kind: 'courts', items, names, headEms, hasButtons }, ...runs];
 }
 
 /** A–Z has no court cards, so clocks that differ stand above it. */
@@ -49,7 +58,7 @@ function byName({ courts, benches }, { label, nameLabel, spread, hasOwnClocks })
       if (!game) return [];
       return isNext ? at(`${name} next`, 'success', playersIn(game)) : at(name, 'info', playersIn(game));
     }),
-    ...benches.flatMap(({ place, playerIds }) => at(place, 'warning', playerIds)),
+    ...benches.flatMap(({ place, tone, playerIds }) => at(place, tone, playerIds)),
   ];
   const placeEms = EM.small * courtEms(entries.map(({ place }) => place));
   const everyone = { kind: 'index', items: alphabetical(entries), names: spread(entries), placeEms };

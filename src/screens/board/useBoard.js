@@ -1,20 +1,32 @@
-import { useMemo } from 'react';
-import { lineUpOf } from '../../club/lineUp';
+import { useMemo, useState } from 'react';
+import { lineUpOf, previewLineUp } from '../../club/lineUp';
 import { participantIdsOf } from '../../club/lookups';
 import { useTheme } from '../../context/ThemeContext';
-import { useLookups } from '../../hooks/club/useLookups';
+import { useDrawTools } from '../../hooks/club/useLookups';
 import { emsOf, toPixels } from '../../services/platform/textMeasure';
+import { withControls } from './courtControls';
 import { boardFor } from './sections';
 import { shortNames } from './shortNames';
 
 // In points of text, so it grows on a tablet and with the user's text size. Below it the Board takes another page.
 const LEAST_SIZE = 16;
 
+/** Every tap lays the Board out again, with the same names. */
+function measurerOnce() {
+  const widths = new Map();
+  return (text) => widths.get(text) ?? widths.set(text, emsOf(text)).get(text);
+}
+
 /** The session fitted into a box: { title, size, pages }. */
-export function useBoard(session, view, { width, height }, hasOwnClocks) {
-  const lookups = useLookups();
+export function useBoard(session, view, { width, height }, { hasOwnClocks, showsPreview }) {
+  const lookups = useDrawTools();
   const leastSize = Math.round(toPixels(useTheme().textWidth(LEAST_SIZE)));
-  const lineUp = useMemo(() => lineUpOf(session, lookups), [session, lookups]);
+  const lineUp = useMemo(() => {
+    const { courts, ...rest } = (showsPreview ? previewLineUp : lineUpOf)(session, lookups);
+    const shown = showsPreview ? courts.map((court) => ({ ...court, isNext: Boolean(court.game) })) : courts;
+    return { ...rest, courts: withControls(shown, session, lookups) };
+  }, [session, lookups, showsPreview]);
+  const [measure] = useState(measurerOnce);
   const shortNameOf = useMemo(() => {
     // A Sam who has left or is still expected could take "Sam" for themselves too.
     const ids = [...participantIdsOf(session), ...(session.expectedIds ?? [])];
@@ -23,7 +35,7 @@ export function useBoard(session, view, { width, height }, hasOwnClocks) {
   }, [session, lookups]);
 
   return useMemo(() => {
-    const tools = { nameOf: lookups.nameOf, shortNameOf, emsOf, hasOwnClocks };
+    const tools = { nameOf: lookups.nameOf, shortNameOf, emsOf: measure, hasOwnClocks };
     return { title: lineUp.title, ...boardFor(lineUp, view, { width, height, leastSize }, tools) };
-  }, [lineUp, view, width, height, leastSize, lookups, shortNameOf, hasOwnClocks]);
+  }, [lineUp, view, width, height, leastSize, lookups, shortNameOf, measure, hasOwnClocks]);
 }

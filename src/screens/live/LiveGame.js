@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { memo, useCallback } from 'react';
 import { StyleSheet } from 'react-native';
 import { CourtClock } from '../../components/session/Clocks';
+import { CardButton } from '../../components/session/CourtFrame';
 import { GameCard } from '../../components/session/GameCard';
 import { Button } from '../../components/ui/Button';
 import { isTimed, partnerInForce } from '../../engine';
@@ -15,13 +16,11 @@ const LiveGame = memo(function LiveGame({ scoring, gameMinutes, onFinish, ...car
   const { game, court } = card;
   const substitute = useCallback(() => navigate('SubstituteSheet', { courtId: court.id }), [navigate, court.id]);
   const finish = onFinish && (
-    <Button
-      stacked
+    <CardButton
       variant="secondary"
       icon="finished"
       title="Finished"
       label={`Finished on ${court.name}`}
-      style={styles.finish}
       onPress={() => onFinish(court)}
     />
   );
@@ -62,5 +61,4 @@ export function liveGame(session, { round, game, court }, onFinish) {
 
 const styles = StyleSheet.create({
   substitute: { justifyContent: 'flex-start', gap: 1, paddingHorizontal: 0, marginLeft: -3 },
-  finish: { marginVertical: 2 },
 });

@@ -1,11 +1,13 @@
 import { wordsOf } from '../../club/formats';
 import { Page } from '../../components/layout/Page';
 import { Sheet } from '../../components/layout/Sheet';
+import { RatingsButton, RegenerateButton } from '../../components/session/PreviewButtons';
 import { withSession } from '../../components/session/withSession';
 import { Button } from '../../components/ui/Button';
 import { useToast } from '../../context/ToastContext';
-import { currentOf, finishedGames, undoConfirm, undoLosses } from '../../engine';
+import { currentOf, finishedGames, formatOf, undoConfirm, undoLosses } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
+import { useSeating } from '../../hooks/session/useSeating';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { useSharing } from '../../hooks/session/useSharing';
 import { useAsk } from '../../hooks/ui/useAsk';
@@ -52,6 +54,7 @@ function UndoRound({ session, onDone }) {
 /** What the live screen needs only now and then. */
 export const MoreSheet = withSession(function More({ session, navigation }) {
   const round = currentOf(session);
+  const seating = useSeating(session);
   const { shareRound } = useSharing();
   // An iPhone drops a share sheet whose presenter is closing.
   const share = () => shareRound(session).then(() => navigation.isFocused() && navigation.goBack());
@@ -59,8 +62,13 @@ export const MoreSheet = withSession(function More({ session, navigation }) {
   return (
     <Sheet short title="More">
       <Page dense>
+        {seating?.round && formatOf(session).courtByCourt && (
+          <>
+            <RegenerateButton submits variant="ghost" style={ENTRY} onDone={navigation.goBack} />
+            {seating.anyoneRated && <RatingsButton submits variant="ghost" style={ENTRY} onDone={navigation.goBack} />}
+          </>
+        )}
         {session.rounds.length > 0 && <Entry submits icon="share" title="Share as text" onPress={share} />}
-        <Entry icon="fair" title="Playing time" onPress={opening('PlayingTimeSheet')} />
         {session.scoring && finishedGames(session).length > 0 && (
           <Entry icon="scores" title="Earlier scores" onPress={opening('EarlierScoresSheet')} />
         )}

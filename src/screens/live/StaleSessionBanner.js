@@ -1,31 +1,48 @@
 import { useNavigation } from '@react-navigation/native';
-import { useSyncExternalStore } from 'react';
+import { useCallback, useSyncExternalStore } from 'react';
 import { Banner } from '../../components/ui/Banner';
-import { endSession, isLeftRunning, lastChangedAt } from '../../engine';
+import { Button } from '../../components/ui/Button';
+import { carryOn, isLeftRunning, lastChangedAt, leftRunningAfter } from '../../engine';
 import { useSessionChange } from '../../hooks/session/useSession';
-import { clearSetupDraft } from '../../hooks/session/useSetupDraft';
-import { onTick } from '../../services/platform/ticker';
+import { onAppState } from '../../services/platform/ticker';
 import { formatDay, formatTime } from '../../utils/dates';
+import { hasQuestions, useStartAfresh } from './EndSessionDialog';
 
-/** Offers to end a session that was left running, as of its last change, and to set up the next. */
-export function StaleSessionBanner({ session }) {
+/** The moment is known beforehand, so nothing ticks. */
+function useIsLeftRunning(session) {
+  const dueAt = leftRunningAfter(session) + 1;
+  const subscribe = useCallback(
+    (check) => {
+      const [timeout, stopWatching] = [setTimeout(check, dueAt - Date.now()), onAppState(check)];
+      return () => {
+        clearTimeout(timeout);
+        stopWatching();
+      };
+    },
+    [dueAt],
+  );
+  return useSyncExternalStore(subscribe, () => isLeftRunning(session, Date.now()));
+}
+
+function Question({ session }) {
   const navigation = useNavigation();
   const change = useSessionChange();
-  const isStale = useSyncExternalStore(onTick, () => isLeftRunning(session, Date.now()));
-  if (!isStale) return null;
-
-  const endedAt = lastChangedAt(session);
-  function startAfresh() {
-    if (!change((running) => endSession(running, { endedAt }))) return;
-    clearSetupDraft();
-    navigation.navigate('SetupPlayers');
-  }
-
+  const startAfresh = useStartAfresh(navigation);
+  const leftAt = lastChangedAt(session);
+  const end = () =>
+    hasQuestions(session) ? navigation.navigate('EndSessionDialog', { wasLeftRunning: true }) : startAfresh({});
   return (
     <Banner
       tone="warning"
-      text={`This session was left running. It last changed on ${formatDay(endedAt)} at ${formatTime(endedAt)}.`}
-      action={{ title: 'End it and start a new one', onPress: startAfresh }}
-    />
+      text={`This session was left running on ${formatDay(leftAt)} at ${formatTime(leftAt)}.`}
+      action={{ title: 'End it and start a new one', onPress: end }}
+    >
+      <Button small variant="bare" title="Carry on with it" onPress={() => change(carryOn)} />
+    </Banner>
   );
+}
+
+/** Asks what is to become of a session that was left running, until that is answered. */
+export function StaleSessionBanner({ session }) {
+  return useIsLeftRunning(session) && <Question session={session} />;
 }

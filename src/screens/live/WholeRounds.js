@@ -6,23 +6,27 @@ import { Button } from '../../components/ui/Button';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { currentOf, gamesInPlay, hasRun, joiningNext, timedGames, waitingIds, whyNoRound } from '../../engine';
+import { currentOf, gamesInPlay, hasRun, timedGames, whyNoRound } from '../../engine';
 import { useNextRound } from '../../hooks/session/useNextRound';
 import { useTimers } from '../../hooks/session/useTimers';
-import { without } from '../../utils/collections';
 import { liveGame } from './LiveGame';
 import { LiveShell, PlaceButtons } from './LiveShell';
-import { OffCourt, OnBreak } from './OffCourt';
+import { OffCourt } from './OffCourt';
+import { useHasRail } from './useLiveLayout';
 
 const isRunning = (game) => Boolean(game.timerStartedAt);
 
+// Two groups of buttons, which share a row where there is room.
+const GROUP = { flexGrow: 1, flexShrink: 1, flexBasis: 340, alignItems: 'stretch' };
+
 const TimerButtons = memo(function TimerButtons({ canStart, canPause, canReset }) {
   const { start, pause, reset } = useTimers();
+  const size = useHasRail() ? { stacked: true } : { small: true, grow: true };
   return (
-    <Row wrap gap="xs">
-      <Button small grow variant="ghost" icon="reset" title="Reset" disabled={!canReset} onPress={reset} />
-      <Button small grow variant="ghost" icon="pause" title="Pause" disabled={!canPause} onPress={pause} />
-      <Button small grow variant="secondary" icon="play" title="Start timer" disabled={!canStart} onPress={start} />
+    <Row wrap gap="xs" style={GROUP}>
+      <Button {...size} variant="ghost" icon="reset" title="Reset" disabled={!canReset} onPress={reset} />
+      <Button {...size} variant="ghost" icon="pause" title="Pause" disabled={!canPause} onPress={pause} />
+      <Button {...size} variant="secondary" icon="play" title="Start timer" disabled={!canStart} onPress={start} />
     </Row>
   );
 });
@@ -38,19 +42,11 @@ export const WholeRounds = memo(function WholeRounds({ session }) {
   const blocker = whyNoRound(session);
   const openPreview = useNextRound(session);
   const clocks = timedGames(session).map(({ game }) => game);
-  const arrived = joiningNext(session);
 
   const notices = round ? (
-    <RoundNotices session={session} round={round} />
+    <RoundNotices key={round.index} session={session} round={round} />
   ) : (
     <EmptyState icon="session" title="No round yet" text="Tap Next round to see the first pairings." />
-  );
-  const offCourt = (
-    <>
-      <OffCourt title="Sitting out" tone="warning" ids={without(waitingIds(session), arrived)} />
-      <OffCourt title="In the next draw" tone="success" ids={arrived} />
-      <OnBreak session={session} />
-    </>
   );
   const footer = (
     <>
@@ -60,16 +56,18 @@ export const WholeRounds = memo(function WholeRounds({ session }) {
           {blocker}
         </Txt>
       )}
-      {clocks.length > 0 && (
-        <TimerButtons
-          canStart={!clocks.every(isRunning)}
-          canPause={clocks.some(isRunning)}
-          canReset={clocks.some(hasRun)}
-        />
-      )}
-      <Row wrap gap="xs">
-        <PlaceButtons />
-        <NextRoundButton disabled={Boolean(blocker)} openPreview={openPreview} />
+      <Row wrap>
+        {clocks.length > 0 && (
+          <TimerButtons
+            canStart={!clocks.every(isRunning)}
+            canPause={clocks.some(isRunning)}
+            canReset={clocks.some(hasRun)}
+          />
+        )}
+        <Row wrap gap="xs" style={GROUP}>
+          <PlaceButtons />
+          <NextRoundButton disabled={Boolean(blocker)} openPreview={openPreview} />
+        </Row>
       </Row>
     </>
   );
@@ -82,7 +80,7 @@ export const WholeRounds = memo(function WholeRounds({ session }) {
       topOn={round?.index}
       notices={notices}
       cards={gamesInPlay(session).map((match) => liveGame(session, match))}
-      offCourt={offCourt}
+      offCourt={round && <OffCourt session={session} />}
       footer={footer}
     />
   );

@@ -1,9 +1,11 @@
 import { useMemo } from 'react';
+import { ActivityIndicator } from 'react-native';
+import { previewLineUp } from '../../club/lineUp';
 import { Screen } from '../../components/layout/Screen';
 import { CourtList } from '../../components/session/CourtList';
 import { LineUpCard } from '../../components/session/LineUpCard';
 import { RatingsButton, RegenerateButton } from '../../components/session/PreviewButtons';
-import { PreviewChanges, PreviewNotices } from '../../components/session/RoundNotices';
+import { PreviewChanges, RoundNotices } from '../../components/session/RoundNotices';
 import { Seats } from '../../components/session/Seats';
 import { SelectionBar } from '../../components/session/SelectionBar';
 import { withSession } from '../../components/session/withSession';
@@ -12,7 +14,8 @@ import { Card } from '../../components/ui/Card';
 import { EmptyState } from '../../components/ui/EmptyState';
 import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { confirmRound, courtOf, nextRoundNumber, statsById, whyNoRound } from '../../engine';
+import { confirmRound, courtOf, nextRoundNumber, playersIn, statsById, whyNoRound } from '../../engine';
+import { useLookups } from '../../hooks/club/useLookups';
 import { useSeating } from '../../hooks/session/useSeating';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { useSharing } from '../../hooks/session/useSharing';
@@ -22,6 +25,7 @@ const CARD_HEIGHT = 148;
 const WHOLE_ROUND = 7;
 
 function Bench({ session, seating }) {
+  const tools = useLookups();
   const stats = useMemo(() => statsById(session), [session]);
   const { sitOutIds, restIds } = seating.round;
   function noteOf(id) {
@@ -30,9 +34,28 @@ function Bench({ session, seating }) {
     return gamesPlayed + sitOuts ? `played ${gamesPlayed} of ${gamesPlayed + sitOuts}` : 'first round here';
   }
   if (!sitOutIds.length) return null;
+  const note = previewLineUp(session, tools).benches.find((bench) => bench.note)?.note;
   return (
     <Card title="Sitting out" role="group" aria-label="Sitting out" gap="sm">
       <Seats ids={sitOutIds} seating={seating} noteOf={noteOf} />
+      {note && (
+        <Txt kind="small" tone="muted">
+          {note}
+        </Txt>
+      )}
+    </Card>
+  );
+}
+
+/** With no `reason` against it, the round is on its way: a draw waits for past evenings to be read. */
+function NoRound({ reason }) {
+  if (reason) return <EmptyState icon="players" title={reason} text="Tap Players to add or resume someone." />;
+  return (
+    <Card>
+      <Row>
+        <ActivityIndicator aria-label="Drawing the round" />
+        <Txt tone="muted">Drawing the round…</Txt>
+      </Row>
     </Card>
   );
 }
@@ -46,17 +69,13 @@ export const PreviewScreen = withSession(function Preview({ session, navigation 
 
   const header = round ? (
     <>
-      <PreviewNotices session={session} round={round} />
+      <RoundNotices session={session} round={round} />
       <Txt kind="small" tone="muted">
         Tap two players to swap them, or one to let them rest.
       </Txt>
     </>
   ) : (
-    <EmptyState
-      icon="players"
-      title={whyNoRound(session) ?? 'No round is drawn'}
-      text="Add or resume players, and the round is drawn again."
-    />
+    <NoRound reason={whyNoRound(session)} />
   );
   const cards = (round?.games ?? []).map((game) => (
     <LineUpCard key={game.courtId} game={game} court={courtOf(session, round, game)} seating={seating} />
@@ -69,19 +88,20 @@ export const PreviewScreen = withSession(function Preview({ session, navigation 
         {round && (
           <Button small grow submits variant="ghost" icon="share" title="Share" onPress={() => sharePreview(session)} />
         )}
-        <Button small variant="danger" title="End session" onPress={() => navigate('EndSessionDialog')} />
+        <Button small grow variant="ghost" title="End session" onPress={() => navigate('EndSessionDialog')} />
       </Row>
     </>
   );
   const footer = (
     <>
-      {round && <PreviewChanges session={session} />}
-      {seating?.selectedId && (
-        <SelectionBar session={session} playerId={seating.selectedId} restTitle="Rest this round" />
+      {seating?.selectedId ? (
+        <SelectionBar session={session} seating={seating} restTitle="Rest this round" />
+      ) : (
+        round && <PreviewChanges session={session} />
       )}
       <Row wrap gap="xs">
         <Button stacked variant="ghost" icon="addPlayer" title="Players" onPress={() => navigate('PlayersSheet')} />
-        <RegenerateButton disabled={!round} />
+        <RegenerateButton stacked variant="ghost" disabled={!round} />
         <Button
           grow
           submits
@@ -102,7 +122,14 @@ export const PreviewScreen = withSession(function Preview({ session, navigation 
       action={seating?.anyoneRated && <RatingsButton small variant="bare" />}
       footer={footer}
     >
-      <CourtList rowHeight={CARD_HEIGHT} windowSize={WHOLE_ROUND} header={header} sections={[cards]} footer={below} />
+      <CourtList
+        rowHeight={CARD_HEIGHT}
+        windowSize={WHOLE_ROUND}
+        keptInView={round?.games.find((game) => playersIn(game).includes(seating.selectedId))?.courtId}
+        header={header}
+        sections={[cards]}
+        footer={below}
+      />
     </Screen>
   );
 });

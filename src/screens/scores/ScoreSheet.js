@@ -1,57 +1,71 @@
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
 import { Page } from '../../components/layout/Page';
 import { Sheet } from '../../components/layout/Sheet';
 import { withSession } from '../../components/session/withSession';
 import { namesOf } from '../../components/session/wording';
 import { Button } from '../../components/ui/Button';
-import { Row } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { courtOf, hasScore, setResult, winningScore } from '../../engine';
+import { awaitsFinish, canPutBack, giveResult, hasResult, matchAt, putBack } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
+import { useCourtActions } from '../../hooks/session/useCourtActions';
 import { useSessionChange } from '../../hooks/session/useSession';
+import { PointKeys } from './PointKeys';
 
-// With the key for more, each fills whole rows of five.
-const USUAL_KEYS = 14;
-const ALL_KEYS = 30;
+const OTHER = { A: 'B', B: 'A' };
 
-/** The second tap of a quick score: the points of the team that lost to `winner`. */
+/** A court's game that has finished: who won it, or that it has not finished after all. */
+function LastGame({ session, game, court, teamOf, onWinner, onPutBack }) {
+  return (
+    <>
+      <Txt tone="muted">
+        {hasResult(game)
+          ? `${teamOf('A')} ${game.scoreA}, ${teamOf('B')} ${game.scoreB}`
+          : `${teamOf('A')} against ${teamOf('B')}`}
+      </Txt>
+      {session.scoring &&
+        Object.keys(OTHER).map((side) => (
+          <Button key={side} variant="secondary" title={`${teamOf(side)} won`} onPress={() => onWinner(side)} />
+        ))}
+      {canPutBack(session, court.id) && (
+        <Button submits variant="ghost" icon="undo" title="Not finished: put it back" onPress={onPutBack} />
+      )}
+    </>
+  );
+}
+
+/** A quick score for the game at `roundIndex` and `courtId`. Without a `winner`, it first asks who that was. */
 export const ScoreSheet = withSession(function Score({ session, navigation, route: { params } }) {
   const { nameOf } = useLookups();
   const change = useSessionChange();
-  const [keys, setKeys] = useState(USUAL_KEYS);
-  const round = session.rounds.find(({ index }) => index === params.roundIndex);
-  const game = round.games.find(({ courtId }) => courtId === params.courtId);
-  const court = courtOf(session, round, game);
-  const [winners, losers] = params.winner === 'A' ? [game.teamA, game.teamB] : [game.teamB, game.teamA];
+  const { finish } = useCourtActions();
+  const [winner, setWinner] = useState(params.winner);
+  const { game, court } = matchAt(session, params);
+  const teamOf = (side) => namesOf(game[`team${side}`], nameOf);
+  const closeIf = (done) => done && navigation.goBack();
 
-  function choose(loserPoints) {
-    const replaced = hasScore(game) && `The score on ${court.name} is now ${winningScore(loserPoints)}–${loserPoints}`;
-    if (change((active) => setResult(active, { ...params, loserPoints }), replaced)) navigation.goBack();
+  if (!winner) {
+    const onPutBack = () => closeIf(change((active) => putBack(active, court.id), `${court.name} is playing again`));
+    return (
+      <Sheet short title={`Last game on ${court.name}`}>
+        <Page>
+          <LastGame {...{ session, game, court, teamOf, onPutBack }} onWinner={setWinner} />
+        </Page>
+      </Sheet>
+    );
   }
 
+  function give(points) {
+    const said = `${teamOf(winner)} won ${points.winnerPoints}–${points.loserPoints} on ${court.name}`;
+    closeIf(change((active, tools) => giveResult(active, { ...params, winner, ...points }, tools), said));
+  }
   return (
-    <Sheet short title={`${namesOf(winners, nameOf)} won`}>
+    <Sheet short title={`${teamOf(winner)} won`}>
       <Page>
-        <Txt tone="muted">{`How many points did ${namesOf(losers, nameOf)} get?`}</Txt>
-        <Row wrap gap="xs">
-          {Array.from({ length: keys }, (_, points) => (
-            <Button
-              key={points}
-              submits
-              variant="ghost"
-              title={String(points)}
-              style={styles.key}
-              onPress={() => choose(points)}
-            />
-          ))}
-          {keys < ALL_KEYS && (
-            <Button variant="secondary" title={`${keys}+`} style={styles.key} onPress={() => setKeys(ALL_KEYS)} />
-          )}
-        </Row>
+        <PointKeys session={session} losers={teamOf(OTHER[winner])} onResult={give} />
+        {awaitsFinish(session, params) && (
+          <Button small submits variant="bare" title="Finish with no score" onPress={() => closeIf(finish(court))} />
+        )}
       </Page>
     </Sheet>
   );
 });
-
-const styles = StyleSheet.create({ key: { flexGrow: 1, flexBasis: '17%', minHeight: 56, paddingHorizontal: 0 } });
