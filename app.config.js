@@ -15,7 +15,8 @@ export default {
   ios: {
     bundleIdentifier: ID,
     supportsTablet: true,
-    infoPlist: { RCTAsyncStorageExcludeFromBackup: true },
+    // Asking whether the device can call is how a cancelled call is told from one that failed.
+    infoPlist: { RCTAsyncStorageExcludeFromBackup: true, LSApplicationQueriesSchemes: ['tel'] },
   },
   android: {
     package: ID,

@@ -1,10 +1,13 @@
 // Writes dist/: the web export, and a service worker that keeps all of it for offline use.
+import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { generateSW } from 'workbox-build';
 import { ROOT, runTool } from './lib/run.js';
 
 const dist = join(ROOT, 'dist');
 runTool('expo', ['export', '--platform', 'web', '--output-dir', dist], { APP_WEB_BUILD: '1' });
+// Without it GitHub Pages leaves out _expo/, where the app's code is.
+writeFileSync(join(dist, '.nojekyll'), '');
 
 const { count, warnings } = await generateSW({
   globDirectory: dist,

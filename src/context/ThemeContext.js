@@ -1,6 +1,7 @@
 import { StatusBar } from 'expo-status-bar';
-import { createContext, useContext } from 'react';
+import { createContext, useContext, useEffect } from 'react';
 import { Dimensions, StyleSheet, useWindowDimensions } from 'react-native';
+import { colourNavigationBar } from '../services/platform/systemBars';
 import { TABLET_SHORT_SIDE, TABLET_WIDTH, themeFor } from '../styles/theme';
 import { memoize } from '../utils/memoize';
 import { useClub } from './ClubContext';
@@ -13,6 +14,7 @@ export function ThemeProvider({ children }) {
   const screen = Dimensions.get('screen');
   const isTablet =
     useWindowDimensions().width >= TABLET_WIDTH && Math.min(screen.width, screen.height) >= TABLET_SHORT_SIDE;
+  useEffect(() => void colourNavigationBar(mode), [mode]);
   return (
     <ThemeContext value={themeFor(mode, isTablet)}>
       <StatusBar style={mode === 'dark' ? 'light' : 'dark'} />

@@ -1,12 +1,13 @@
 // The club in memory, which is authoritative. Every change goes through here and on to the gateway.
 import { createStore } from 'zustand/vanilla';
+import { pastOf } from '../club/history';
 import { recordChanges } from '../club/joining/changeLog';
 import { keepPreviewFresh } from '../club/sessions';
 import { EMPTY_CLUB } from '../config/defaults';
 import { newRandom } from '../services/platform/randomness';
 import { openDeviceStorage } from '../services/storage/deviceStorage';
 import { NO_HISTORY } from '../services/storage/history';
-import { claimStorage } from '../services/storage/storageClaim';
+import { claimStorage, takeStorage } from '../services/storage/storageClaim';
 import { nameDeletedGroups } from './groupNames';
 import { historyActions } from './historyActions';
 import { undoActions } from './undoActions';
@@ -44,6 +45,9 @@ export function createClubStore({ onSaveFailed }) {
       await Promise.all([save(), nameDeletedGroups(before, get)]);
     }
 
+    const withOwedPreview = (changed) =>
+      keepPreviewFresh(get().club, changed, newRandom, Date.now(), pastOf(get().history));
+
     function adopt(storage, restores = get().restores) {
       const { club } = storage;
       set({
@@ -57,8 +61,19 @@ export function createClubStore({ onSaveFailed }) {
         undos: [],
       });
       // Finishes any draw or archiving that the last run left. With none, it writes nothing.
-      return commit(keepPreviewFresh(club, club, newRandom, Date.now()));
+      return commit(withOwedPreview(club));
     }
+
+    const claimListeners = {
+      onClaimed() {
+        set({ phase: 'opening' });
+        get().open();
+      },
+      onElsewhere() {
+        get().storage?.close();
+        set({ phase: 'elsewhere', blocked: null, unsaved: false });
+      },
+    };
 
     return {
       phase: 'opening',
@@ -70,14 +85,9 @@ export function createClubStore({ onSaveFailed }) {
       history: NO_HISTORY,
       historyProgress: null,
 
-      async start() {
-        await claimStorage(() => {
-          get().storage?.close();
-          set({ phase: 'elsewhere', blocked: null, unsaved: false });
-        });
-        set({ phase: 'opening' });
-        await get().open();
-      },
+      start: () => claimStorage(claimListeners),
+
+      takeFromOtherTab: () => takeStorage(claimListeners),
 
       async open(restores) {
         const opened = await openDeviceStorage();
@@ -94,7 +104,7 @@ export function createClubStore({ onSaveFailed }) {
       /** Applies a pure change to the club. A Refusal from it leaves everything as it was. */
       apply(change) {
         const { club } = get();
-        const changed = keepPreviewFresh(club, change(club), newRandom, Date.now());
+        const changed = withOwedPreview(change(club));
         if (changed !== club) commit(changed);
       },
 

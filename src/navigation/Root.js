@@ -2,6 +2,7 @@ import { DefaultTheme, NavigationContainer, useNavigationContainerRef } from '@r
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useEffect, useMemo } from 'react';
 import { TimerAlarm } from '../components/alarm/TimerAlarm';
+import { SaveFileQuestion } from '../components/backup/SaveFileQuestion';
 import { useClubState } from '../context/ClubContext';
 import { useTheme } from '../context/ThemeContext';
 import { StartupScreen } from '../screens/startup/StartupScreen';
@@ -24,6 +25,9 @@ const FIXED_TITLE = { enabled: false };
 const screensOf = (routes) =>
   Object.entries(routes).map(([name, component]) => <Stack.Screen key={name} name={name} component={component} />);
 
+/** One for each stacked route, and one from any tab to the first. */
+const stepsBackIn = ({ index, routes }) => index + (routes[0].state?.history?.length ?? 1) - 1;
+
 function Screens({ ready }) {
   const { mode, colors } = useTheme();
   const theme = useMemo(
@@ -31,14 +35,15 @@ function Screens({ ready }) {
     [mode, colors],
   );
   const navigation = useNavigationContainerRef();
-  useEffect(() => {
-    function goBack() {
-      const can = navigation.canGoBack();
-      if (can) navigation.goBack();
-      return can;
-    }
-    return listenForBack(goBack);
-  }, [navigation]);
+  useEffect(
+    () =>
+      listenForBack({
+        goBack: () => navigation.canGoBack() && navigation.goBack(),
+        stepsBack: () => (navigation.isReady() ? stepsBackIn(navigation.getRootState()) : 0),
+        onMove: (listener) => navigation.addListener('state', listener),
+      }),
+    [navigation],
+  );
 
   return (
     <NavigationContainer theme={theme} ref={navigation} documentTitle={FIXED_TITLE}>
@@ -47,6 +52,7 @@ function Screens({ ready }) {
         {screensOf(SCREENS)}
         <Stack.Group screenOptions={OVERLAY_OPTIONS}>{screensOf(OVERLAYS)}</Stack.Group>
       </Stack.Navigator>
+      <SaveFileQuestion />
     </NavigationContainer>
   );
 }

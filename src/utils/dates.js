@@ -1,6 +1,14 @@
+import { MINUTE_MS } from './instants.js';
+
 // Building a formatter is slow, so each is built once, when first needed.
 let dayFormat;
 let timeFormat;
+
+/** A formatter keeps the zone that it was built in. So these are in UTC, and are given the time on the wall. */
+export function onTheWall(iso) {
+  const date = new Date(iso);
+  return new Date(date.getTime() - date.getTimezoneOffset() * MINUTE_MS);
+}
 
 export function formatDay(iso) {
   dayFormat ??= new Intl.DateTimeFormat(undefined, {
@@ -8,13 +16,14 @@ export function formatDay(iso) {
     day: 'numeric',
     month: 'short',
     year: 'numeric',
+    timeZone: 'UTC',
   });
-  return dayFormat.format(new Date(iso));
+  return dayFormat.format(onTheWall(iso));
 }
 
 export function formatTime(iso) {
-  timeFormat ??= new Intl.DateTimeFormat(undefined, { hour: 'numeric', minute: '2-digit' });
-  return timeFormat.format(new Date(iso));
+  timeFormat ??= new Intl.DateTimeFormat(undefined, { hour: 'numeric', minute: '2-digit', timeZone: 'UTC' });
+  return timeFormat.format(onTheWall(iso));
 }
 
 export const formatClock = (seconds) => `${Math.floor(seconds / 60)}:${String(seconds % 60).padStart(2, '0')}`;

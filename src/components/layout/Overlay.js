@@ -1,9 +1,9 @@
 import { useFocusEffect, useNavigation } from '@react-navigation/native';
-import { useCallback, useEffect, useRef } from 'react';
+import { useCallback, useEffect, useLayoutEffect, useRef } from 'react';
 import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { themedStyles } from '../../context/ThemeContext';
-import { takeFocus, trapKeys } from '../../services/platform/focus';
+import { leaveField, takeFocus, trapKeys } from '../../services/platform/focus';
 
 /** What a sheet and a dialog share: a route that dims the screen under it, holds focus, and closes on Escape. */
 export function Overlay({ title, children }) {
@@ -11,6 +11,8 @@ export function Overlay({ title, children }) {
   const navigation = useNavigation();
   const { top, left, right } = useSafeAreaInsets();
   const frame = useRef(null);
+  // Before any field of its own has taken the focus.
+  useLayoutEffect(leaveField, []);
   useEffect(() => takeFocus(frame.current), []);
   useFocusEffect(useCallback(() => trapKeys(frame.current, navigation.goBack), [navigation]));
 

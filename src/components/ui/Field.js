@@ -1,17 +1,18 @@
 import { TextInput, View } from 'react-native';
 import { themedStyles, useTheme } from '../../context/ThemeContext';
-import { SELECT_ON_FOCUS } from '../../services/platform/focus';
 import { RADIUS, SPACE } from '../../styles/theme';
 import { IconButton } from './Button';
 import { Icon } from './Icon';
 import { Row, Stack } from './Stack';
 import { Txt } from './Txt';
+import { useTypeOver } from './useTypeOver';
 
 const NUMBER_PADS = ['numeric', 'decimal', 'tel'];
 
 export function Input({ invalid, selectOnFocus, style, ...props }) {
   const styles = useStyles();
   const { colors, mode } = useTheme();
+  const inputProps = useTypeOver(props, selectOnFocus);
   return (
     <TextInput
       aria-invalid={Boolean(invalid)}
@@ -21,9 +22,10 @@ export function Input({ invalid, selectOnFocus, style, ...props }) {
       // An iPhone's number pads have no key that closes them, unless one is named.
       enterKeyHint={NUMBER_PADS.includes(props.inputMode) ? 'done' : undefined}
       placeholderTextColor={colors.muted}
+      // iOS brings a field above the keyboard only if it does not scroll by itself, so one with no set height grows.
+      scrollEnabled={props.multiline && Boolean(style?.height)}
       style={[styles.input, props.multiline && styles.multiline, invalid && styles.invalid, style]}
-      {...(selectOnFocus && SELECT_ON_FOCUS)}
-      {...props}
+      {...inputProps}
     />
   );
 }

@@ -23,8 +23,9 @@ export function useBackUp() {
   const [progress, run] = useJob('Could not back up; try again');
 
   async function make(onProgress) {
-    const { backedUpAt, isSaved, unreadable } = await backUp(onProgress);
-    ask(!isSaved && WAS_IT_SAVED, () => {
+    const { backedUpAt, outcome, unreadable } = await backUp(onProgress);
+    if (outcome === 'cancelled') return;
+    ask(outcome === 'unknown' && WAS_IT_SAVED, () => {
       changeClub((club) => changeSettings(club, { backedUpAt }));
       if (!unreadable) toast('The backup was made');
       else toast(`The backup lacks ${countOf(unreadable, 'session')} that could not be read`, { tone: 'warning' });

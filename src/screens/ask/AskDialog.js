@@ -1,9 +1,11 @@
+import { useEffect } from 'react';
 import { Dialog } from '../../components/layout/Dialog';
-import { answerYes } from '../../hooks/ui/useAsk';
+import { answerYes, reportClosed } from '../../hooks/ui/useAsk';
 
 /** Any plain question; see useAsk. */
 export function AskDialog({ navigation, route }) {
   const { question } = route.params;
+  useEffect(() => () => reportClosed(question), [question]);
   function confirm() {
     navigation.goBack();
     answerYes(question);

@@ -8,6 +8,7 @@ import { DeleteButton } from '../../components/ui/DeleteButton';
 import { Txt } from '../../components/ui/Txt';
 import { useClub, useClubState } from '../../context/ClubContext';
 import { useStoredFact } from '../../hooks/club/useStoredFact';
+import { useTimeZone } from '../../hooks/device/useTimeZone';
 import { useJob } from '../../hooks/ui/useJob';
 import { formatDay, formatTime } from '../../utils/dates';
 
@@ -21,7 +22,7 @@ function KeptCard() {
   return (
     <Card title="Data kept aside">
       <Txt kind="small" tone="muted">
-        The app could not open this data. As a file it can be read in any text editor, contact details included.
+        This data could not be opened, or was saved by an older version of the app. As a file it can be read in any text editor, contact details included.
       </Txt>
       <SaveOutButton transcript={kept.transcript} />
       <DeleteButton
@@ -36,6 +37,7 @@ function KeptCard() {
 
 export function DataCards() {
   const navigation = useNavigation();
+  useTimeZone();
   const backedUpAt = useClub((club) => club.settings.backedUpAt);
   return (
     <>

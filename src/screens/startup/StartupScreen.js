@@ -76,6 +76,7 @@ function UnopenedData({ problems, transcript, goOn: canGoOn }) {
 /** Shown in place of the app while its data cannot be used. */
 export function StartupScreen() {
   const blocked = useClubState((state) => state.blocked);
+  const takeFromOtherTab = useClubState((state) => state.takeFromOtherTab);
   return (
     <Screen>
       <Page>
@@ -83,11 +84,9 @@ export function StartupScreen() {
         {blocked ? (
           <UnopenedData {...blocked} />
         ) : (
-          <EmptyState
-            icon="info"
-            title="The app is open in another tab"
-            text="Use that tab, or close it and reload this one."
-          />
+          <EmptyState icon="info" title="The app is open in another tab" text="It can be used in one place at a time.">
+            <Button title="Use it here" onPress={takeFromOtherTab} />
+          </EmptyState>
         )}
       </Page>
     </Screen>

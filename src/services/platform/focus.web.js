@@ -23,5 +23,5 @@ export function trapKeys(frame, onEscape) {
   return () => document.removeEventListener('keydown', onKeyDown, true);
 }
 
-// `selectTextOnFocus` selects after a timeout here, which on a slow phone can fall between the two digits of a score.
-export const SELECT_ON_FOCUS = { onFocus: ({ target }) => target.select() };
+/** Here `takeFocus` does that, and can then give the focus back. */
+export function leaveField() {}

@@ -5,7 +5,18 @@ import { createStore, del, delMany, get, getMany, keys, set, setMany } from 'idb
 import { openStorage } from './gateway';
 import { announceWrite } from './storageClaim';
 
-const inTransaction = createStore('pickleball-session-organiser', 'club');
+const connect = () => createStore('pickleball-session-organiser', 'club');
+let connection = connect();
+
+/** After the background Safari's connection may be dead with no `close` event, and would fail for good. */
+function inTransaction(mode, work) {
+  const used = connection;
+  return used(mode, work).catch((error) => {
+    if (error?.name === 'QuotaExceededError') throw error;
+    if (connection === used) connection = connect();
+    return connection(mode, work);
+  });
+}
 
 const inWrite = (mode, write) =>
   inTransaction(mode, (values) => {

@@ -1,2 +1,4 @@
-/** Resolves once this copy of the app alone may write. A phone runs one copy. */
-export async function claimStorage() {}
+/** Calls `onClaimed` once this copy of the app alone may write. A phone runs one copy. */
+export const claimStorage = ({ onClaimed }) => onClaimed();
+
+export function takeStorage() {}

@@ -6,20 +6,28 @@ const otherTabs = new BroadcastChannel(LOCK);
 
 export const announceWrite = () => otherTabs.postMessage(null);
 
-/** Calls `onElsewhere` if another tab has the app, and resolves when this one has it. The lock lasts as long as the tab. */
-export function claimStorage(onElsewhere) {
-  if (!navigator.locks) {
-    // Over plain HTTP there are no locks. A tab stands down as soon as another one writes to either store.
-    otherTabs.addEventListener('message', onElsewhere);
-    window.addEventListener('storage', onElsewhere);
-    return Promise.resolve();
+/** A lock lasts as long as the tab, unless another steals it, which rejects the request that got it. */
+function requestLock(options, listeners) {
+  function standDown() {
+    listeners.onElsewhere();
+    requestLock({}, listeners);
   }
-  return new Promise((claimed) => {
-    const hold = () => new Promise(() => claimed());
-    navigator.locks.request(LOCK, { ifAvailable: true }, (lock) => {
-      if (lock) return hold();
-      onElsewhere();
-      navigator.locks.request(LOCK, hold);
-    });
-  });
+  const hold = (lock) => (lock ? new Promise(() => listeners.onClaimed()) : standDown());
+  navigator.locks.request(LOCK, options, hold).catch(standDown);
+}
+
+/** Calls `onClaimed` whenever this tab gets the app, and `onElsewhere` whenever another has it. */
+export function claimStorage(listeners) {
+  if (navigator.locks) return requestLock({ ifAvailable: true }, listeners);
+  // Over plain HTTP there are no locks. A tab stands down as soon as another one writes to either store.
+  otherTabs.addEventListener('message', listeners.onElsewhere);
+  window.addEventListener('storage', listeners.onElsewhere);
+  return listeners.onClaimed();
+}
+
+/** Takes the app from the tab that has it. An installed app cannot get at the tab that installed it, to close that. */
+export function takeStorage(listeners) {
+  if (navigator.locks) return requestLock({ steal: true }, listeners);
+  announceWrite();
+  return listeners.onClaimed();
 }

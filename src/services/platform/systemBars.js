@@ -1,0 +1,2 @@
+/** Only Android has a bar of buttons to colour. */
+export function colourNavigationBar() {}
