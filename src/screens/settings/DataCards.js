@@ -22,7 +22,8 @@ function KeptCard() {
   return (
     <Card title="Data kept aside">
       <Txt kind="small" tone="muted">
-        This data could not be opened, or was saved by an older version of the app. As a file it can be read in any text editor, contact details included.
+        This data could not be opened, or was saved by an older version of the app. As a file it can be read in any text
+        editor, contact details included.
       </Txt>
       <SaveOutButton transcript={kept.transcript} />
       <DeleteButton

@@ -55,7 +55,26 @@ export async function data(app, stop, club) {
   await pick('Restore', 'name,rating');
   await app.sees('Nothing was restored');
   await stop('refused backup');
-  await pick('Choose another file', await backupFileOf(storedClub(club)));
-  await app.sees('In the backup');
+  const [renamed, namesake, ...rest] = others;
+  const later = { updatedAt: '2026-12-20T12:00:00.000Z' };
+  const players = [
+    { ...first, ...later, name: rest[0].name },
+    { ...renamed, ...later, name: 'Nell Frost', rating: 5 },
+    { ...namesake, id: 'typed-apart' },
+    { ...rest[0], updatedAt: '2025-01-01T12:00:00.000Z', name: 'Otto Gray' },
+  ];
+  await pick(
+    'Choose another file',
+    await backupFileOf(storedClub({ players, archived: pastSessions(club.players, 6) })),
+  );
+  await app.sees(/^Two different players would be called/);
   await stop('restore');
+  await app.tap('Rename');
+  await stop('restore, namesake');
+  await app.field('Name').fill('Another Name');
+  await app.answer('Use this name');
+  await app.button('Replace everything').scrollIntoViewIfNeeded();
+  await stop('restore, choices');
+  await app.tap('Replace everything');
+  await stop('restore, replacing');
 }
