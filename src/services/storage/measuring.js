@@ -1,17 +1,13 @@
-import { isArchiveKey, ownKeysIn } from './keys.js';
+import { archiveKey, ownKeysIn } from './keys.js';
 import { readValues } from './values.js';
 
 // In characters. Android's store is the smallest.
 export const PHONE_STORE_SIZE = 6_000_000;
 
-/** Returns a function that resolves to the characters in the store. */
-export function createMeasure(store) {
-  // An archived session's size hardly changes, so it is read once.
-  const sizes = new Map();
-  return async () => {
-    const keys = await ownKeysIn(store);
-    const unmeasured = keys.filter((key) => !(isArchiveKey(key) && sizes.has(key)));
-    for (const [key, text = ''] of await readValues(store, unmeasured)) sizes.set(key, key.length + text.length);
-    return keys.reduce((sum, key) => sum + (sizes.get(key) ?? 0), 0);
-  };
-}
+/** Returns a function that resolves to the characters in the store. It reads no session that the index has. */
+export const createMeasure = (store, history) => async () => {
+  const indexed = new Map([...(await history.sizes())].map(([id, size]) => [archiveKey(id), size]));
+  const others = (await ownKeysIn(store)).filter((key) => !indexed.has(key));
+  const read = (await readValues(store, others)).map(([key, text = '']) => [key, text.length]);
+  return [...indexed, ...read].reduce((sum, [key, size]) => sum + key.length + size, 0);
+};

@@ -46,6 +46,12 @@ describe('the index', () => {
     expect((await listed(store.snapshot())).archiveReads).toBe(0);
   });
 
+  test('gives the size of the store, with no archived session read', async () => {
+    const { store, measure } = await opened(STORED);
+    expect(await measure()).toBe(Object.entries(STORED).flat().join('').length);
+    expect(store.keysRead.filter(isArchiveKey)).toEqual([]);
+  });
+
   test('spares a replacement the sessions that are stored already, and their entries', async () => {
     const { history } = await opened(STORED);
     const changed = overturned(past[1]);
