@@ -17,6 +17,8 @@ export const historyActions = (set, get, commit) => ({
     if (await storage.history.hasArchive().catch(() => false)) await new Promise(afterPaint);
     await storage.history.load((progress) => show(Math.min(progress, 0.99)));
     show(1);
+    // A draw waits for past evenings, so one may be owed by now.
+    if (get().storage === storage) get().apply((club) => club);
   },
 
   readSession: (id) => get().storage.history.get(get().club, id),

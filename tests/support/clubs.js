@@ -84,6 +84,22 @@ export function playSession(players, { courts, rounds = 1, seed = 1, scored = fa
   return session;
 }
 
+/**
+ * An ended session on one court, `day` days after 1 December 2026, with a round for each [four, scoreA, scoreB].
+ * `four` lists the ids of team A and then of team B, and the rest of the players sit out.
+ */
+export function eveningOf(games, day = 0, playerIds = [...new Set(games.flatMap(([four]) => [...four]))]) {
+  const startedAt = new Date(Date.UTC(2026, 11, 1 + day, 18, 30)).toISOString();
+  const setup = { id: `evening-${day}`, startedAt, playerIds, courts: makeCourts(1), scoring: true, gameMinutes: 12 };
+  const rounds = games.map(([[a, b, c, d], scoreA, scoreB], i) => ({
+    index: i + 1,
+    status: 'done',
+    games: [{ courtId: 'court-1', teamA: [a, b], teamB: [c, d], scoreA, scoreB, timerStartedAt: null, elapsedMs: 0 }],
+    sitOutIds: playerIds.filter((id) => ![a, b, c, d].includes(id)),
+  }));
+  return { ...engine.startSession(setup), rounds, status: 'ended', endedAt: startedAt };
+}
+
 // Each session is stored and compressed on its own, so repeating these evenings makes history no smaller.
 const DIFFERENT_EVENINGS = 40;
 
