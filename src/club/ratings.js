@@ -13,8 +13,8 @@ import { refuseMissingPlayers, withRoster } from './players.js';
 import { typedRatingOf } from './typedRatings.js';
 
 const LEAST_TENTHS = 2;
-// Luck takes about one rating in twenty further than this many standard deviations.
-const BEYOND_CHANCE = 2;
+// In standard deviations. At 2, a club of twenty with perfect ratings would get a suggestion most weeks.
+const BEYOND_CHANCE = 2.5;
 const EVENINGS_OF_COURTS = 10;
 
 /** What `estimateRatings` needs to know of the club. */

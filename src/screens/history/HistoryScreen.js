@@ -9,6 +9,7 @@ import { Icon } from '../../components/ui/Icon';
 import { ListCard } from '../../components/ui/ListCard';
 import { useClub } from '../../context/ClubContext';
 import { useHistory } from '../../hooks/club/useHistory';
+import { useTimeZone } from '../../hooks/device/useTimeZone';
 import { formatDay } from '../../utils/dates';
 import { countOf } from '../../utils/words';
 import { ArchiveNotices } from './ArchiveNotices';
@@ -17,6 +18,7 @@ import { occasionOf, sizeOf } from './wording';
 export function HistoryScreen({ navigation }) {
   const history = useHistory();
   const groups = useClub((club) => club.groups);
+  const timeZone = useTimeZone();
 
   const { sessions, listed, ready, failed, unreadable } = history;
   const season = sessions.some(({ rounds }) => rounds > 0) && (
@@ -50,7 +52,14 @@ export function HistoryScreen({ navigation }) {
 
   return (
     <Screen>
-      <LongList header={header} footer={empty} data={sessions} keyExtractor={({ id }) => id} renderItem={renderItem} />
+      <LongList
+        header={header}
+        footer={empty}
+        data={sessions}
+        extraData={timeZone}
+        keyExtractor={({ id }) => id}
+        renderItem={renderItem}
+      />
     </Screen>
   );
 }

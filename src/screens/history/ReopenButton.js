@@ -13,7 +13,7 @@ export function ReopenButton({ session }) {
   if (refusal) return null;
 
   function reopen() {
-    const reopened = changeClub((club) => reopenSession(club, session, store.getState().history.sessions));
+    const reopened = changeClub((club) => reopenSession(club, session, store.getState().history.sessions, Date.now()));
     if (reopened) navigation.popTo('Tabs', { screen: 'Session' });
   }
 

@@ -2,7 +2,7 @@ import { useEffect, useRef } from 'react';
 import { correctionsBetween, correctScore, undoCorrections } from '../../club/corrections';
 import { endedIn } from '../../club/history';
 import { useClubStore } from '../../context/ClubContext';
-import { useToast } from '../../context/ToastContext';
+import { useToast, useToastState } from '../../context/ToastContext';
 import { useClubChange } from '../../hooks/club/useClubChange';
 import { useLatest } from '../../hooks/ui/useLatest';
 import { correctionsText } from './wording';
@@ -10,6 +10,7 @@ import { correctionsText } from './wording';
 /** A game card's `onScore`, for a past session. One Undo takes back all that was corrected on this visit. */
 export function useCorrections(session) {
   const [store, changeClub, toast] = [useClubStore(), useClubChange(), useToast()];
+  const dismissToast = useToastState((state) => state.dismiss);
   const asOpened = useRef(session);
 
   const offerUndo = useLatest(() => {
@@ -23,6 +24,9 @@ export function useCorrections(session) {
 
   return useLatest((score) => {
     store.getState().holdSession(session);
-    if (changeClub((club) => correctScore(club, session.id, score))) offerUndo();
+    if (!changeClub((club) => correctScore(club, session.id, score))) return;
+    // The score may be back as it was, and then there is nothing to offer.
+    dismissToast();
+    offerUndo();
   });
 }

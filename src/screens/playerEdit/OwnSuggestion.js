@@ -1,4 +1,5 @@
-import { changeText, crossingText, evidenceText } from '../../components/ratings/wording';
+import { Evidence } from '../../components/ratings/Evidence';
+import { changeText } from '../../components/ratings/wording';
 import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
 import { Row, Stack } from '../../components/ui/Stack';
@@ -11,20 +12,12 @@ export function OwnSuggestion({ playerId }) {
   const answer = useSuggestionAnswer();
   if (!suggestion) return null;
 
-  const crossing = crossingText(suggestion, courtsCrossedBy(suggestion));
   const answering = (ids) => ({ small: true, grow: true, submits: true, onPress: () => answer([suggestion], ids) });
   return (
     <Card>
       <Stack gap="xs">
         <Txt kind="label">{`Scores suggest: ${changeText(suggestion)}`}</Txt>
-        <Txt kind="small" tone="muted">
-          {evidenceText(suggestion)}
-        </Txt>
-        {crossing ? (
-          <Txt kind="smallLabel" tone="warning">
-            {crossing}
-          </Txt>
-        ) : null}
+        <Evidence suggestion={suggestion} courts={courtsCrossedBy(suggestion)} />
       </Stack>
       <Row wrap>
         <Button variant="ghost" title="Keep the old one" {...answering([])} />

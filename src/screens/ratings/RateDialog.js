@@ -9,7 +9,7 @@ import { useForm } from '../../hooks/ui/useForm';
 import { readRating } from '../../roster';
 import { countOf, formatList, formatRating } from '../../utils/words';
 
-const USUAL_LEVELS = [2.5, 3, 3.5, 4, 4.5].map(formatRating).map((text) => [text, text]);
+const USUAL_LEVELS = [2, 2.5, 3, 3.5, 4, 4.5].map(formatRating).map((text) => [text, text]);
 const BLANK = { rating: '' };
 
 // A route's params must be plain data, so what to do afterwards is kept beside them.

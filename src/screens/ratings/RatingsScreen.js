@@ -2,7 +2,8 @@ import { useState } from 'react';
 import { LongList } from '../../components/layout/LongList';
 import { Screen } from '../../components/layout/Screen';
 import { UnreadSessionsNotice } from '../../components/players/UnreadSessionsNotice';
-import { changeText, crossingText, evidenceText } from '../../components/ratings/wording';
+import { Evidence } from '../../components/ratings/Evidence';
+import { changeText } from '../../components/ratings/wording';
 import { Button } from '../../components/ui/Button';
 import { ListCard } from '../../components/ui/ListCard';
 import { Badge } from '../../components/ui/Pills';
@@ -13,21 +14,6 @@ import { toggled } from '../../utils/collections';
 import { formatNumber } from '../../utils/words';
 
 const idOf = ({ playerId }) => playerId;
-
-function SuggestionRow({ suggestion, courts, checked, onPress }) {
-  const crossing = crossingText(suggestion, courts);
-  const detail = (
-    <>
-      {evidenceText(suggestion)}
-      {crossing ? <Txt kind="smallLabel" tone="warning">{`\n${crossing}`}</Txt> : null}
-    </>
-  );
-  return (
-    <ListCard title={suggestion.name} detail={detail} checked={checked} onPress={onPress}>
-      <Badge text={changeText(suggestion)} tone={checked ? 'info' : 'muted'} />
-    </ListCard>
-  );
-}
 
 export function RatingsScreen({ navigation }) {
   // As they were when the list opened: what is answered is what was read, and no row goes while the screen slides away.
@@ -66,14 +52,15 @@ export function RatingsScreen({ navigation }) {
       />
     </Row>
   );
-  const renderItem = ({ item }) => (
-    <SuggestionRow
-      suggestion={item}
-      courts={courtsCrossedBy(item)}
-      checked={ticked.has(item.playerId)}
-      onPress={() => setTicked(toggled(ticked, item.playerId))}
-    />
-  );
+  function renderItem({ item }) {
+    const checked = ticked.has(item.playerId);
+    return (
+      <ListCard title={item.name} checked={checked} onPress={() => setTicked(toggled(ticked, item.playerId))}>
+        <Badge kind="smallLabel" text={changeText(item)} tone={checked ? 'info' : 'muted'} />
+        <Evidence suggestion={item} courts={courtsCrossedBy(item)} />
+      </ListCard>
+    );
+  }
 
   return (
     <Screen title="Suggested ratings" onBack={navigation.goBack} action={tickAll} footer={footer}>

@@ -5,4 +5,5 @@ export * from './data.js';
 export * from './imports.js';
 export * from './results.js';
 export * from './roster.js';
+export * from './season.js';
 export * from './session.js';

@@ -36,6 +36,10 @@ async function visitSelection(app, stop) {
   await app.tap('Add to group');
   await stop('add to group sheet');
   await app.answer('Close');
+  await app.tap('Rate');
+  await app.answer('Save');
+  await stop('rate dialog, with an error');
+  await app.answer('Cancel');
   await app.tap('Delete');
   await stop('delete players dialog');
   await app.answer('Cancel');
