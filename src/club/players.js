@@ -1,14 +1,16 @@
 import { forgetPlayers } from '../engine/index.js';
-import { readPlayerForm, rosterRefusal, textsOf } from '../roster/index.js';
+import { forgetContestedAliases, readPlayerForm, rosterRefusal, textsOf, withAliases } from '../roster/index.js';
 import { Refusal, refuseFields } from '../utils/refusal.js';
 import { forgetApart, keepApart } from './apart.js';
 import { playersById } from './lookups.js';
 import { changeSession } from './sessions.js';
+import { forgetOutdatedLearnt } from './typedRatings.js';
 
 export function withRoster(club, players) {
   const refusal = rosterRefusal(players);
   if (refusal) throw new Refusal(refusal);
-  return { ...club, players };
+  const newcomers = players.filter(({ id, name }) => playersById(club.players).get(id)?.name !== name);
+  return { ...club, players: forgetOutdatedLearnt(forgetContestedAliases(players, newcomers)) };
 }
 
 export function refuseMissingPlayers(club, ids) {
@@ -18,14 +20,17 @@ export function refuseMissingPlayers(club, ids) {
 }
 
 /**
- * Adds the player with this id, or updates them. `texts` are as typed, and `apartIds` are all those whom they are kept
- * apart from. A field left out stays as it is.
+ * Adds the player with this id, or updates them. `texts` are as typed, `apartIds` are all those whom they are kept
+ * apart from, and `aliases` the remembered names that they keep. A field left out stays as it is.
  */
-export function savePlayer(club, id, { apartIds, ...texts }, now) {
+export function savePlayer(club, id, { apartIds, aliases, ...texts }, now) {
   const stored = playersById(club.players).get(id);
   const { player: fields, errors } = readPlayerForm({ ...(stored && textsOf(stored)), ...texts }, club.players, id);
   refuseFields(errors);
-  const player = { id, createdAt: now, ...stored, ...fields, updatedAt: now };
+  const player = withAliases(
+    { id, createdAt: now, ...stored, ...fields, updatedAt: now },
+    aliases ?? stored?.aliases ?? [],
+  );
   const players = stored ? club.players.map((one) => (one === stored ? player : one)) : [...club.players, player];
   if (!apartIds) return withRoster(club, players);
 

@@ -1,6 +1,9 @@
 // Between a table's cells and the text of each field.
-import { isNameField, rankOf } from './columns.js';
+import { isNameField } from './columns.js';
 import { escapeFormulas, unescapeFormulas } from './formulas.js';
+import { rankOf } from './headings.js';
+import { fold } from './names.js';
+import { readsAsNote } from './strayRows.js';
 
 // What people and programs write where they have nothing to put. Na, Nil and X are also names.
 const NO_NAME = /^([-–—?.]{1,5}|#?n\/a|tb[acd]|#(ref!|name\?|value!|error!))$/i;
@@ -23,9 +26,15 @@ function isPlaceholder(cell, field) {
   return field !== 'rating' && (NO_TEXT.test(cell) || isFormulaError(cell) || Boolean(DUMMIES[field]?.test(cell)));
 }
 
-const needsApostrophe = (text, field) => isPlaceholder(text.replace(/^'+/, ''), field) && escapeFormulas(text) === text;
+function needsApostrophe(text, field) {
+  const bare = text.replace(/^'+/, '');
+  return (isPlaceholder(bare, field) || (field === 'name' && readsAsNote(bare))) && escapeFormulas(text) === text;
+}
 
-/** A note that really is "n/a" gets an apostrophe, as a formula does, so that an export reads back exactly. */
+/**
+ * A note that really is "n/a", or a name that really is "Coach: Bob", gets an apostrophe as a formula does, so that an
+ * export reads back exactly.
+ */
 export const cellOf = (text, field) => (text && needsApostrophe(text, field) ? `'${text}` : escapeFormulas(text));
 
 function textOf(cell, field) {
@@ -35,21 +44,45 @@ function textOf(cell, field) {
   return unescapeFormulas(cell[0] === '=' ? cell.replace(/^="([^"]*)"$/, '$1') : cell);
 }
 
-/** Returns a function from a row's cells to the text of each field. */
-export function textReader({ fields, headings }) {
+/** A column's letters are read together: M is a man beside F, and a woman (mujer) beside H. */
+function gendersByLetter(rows, column) {
+  const cells = new Set(rows.map(({ cells: row }) => fold(row[column]?.trim().slice(0, 10) ?? '')));
+  const hasAny = (...some) => some.some((cell) => cells.has(cell));
+  const isIberian = hasAny('h', 'hombre', 'homem', 'mujer', 'mulher') && !hasAny('f', 'w');
+  return new Map([
+    ...(isIberian
+      ? [
+          ['m', 'woman'],
+          ['v', 'man'],
+        ]
+      : []),
+    ...(cells.has('h') ? [['d', 'woman']] : []),
+  ]);
+}
+
+/**
+ * Returns a function from the cells of one of these rows to { texts, secondBest }: the text of each field, and the
+ * fields that came from a lesser column because the best was blank.
+ */
+export function textReader({ fields, headings }, rows) {
   const sources = [...fields.keys()].filter((column) => fields[column]);
-  sources.sort((a, b) => rankOf(headings[a]) - rankOf(headings[b]) || a - b);
+  const ranks = headings.map(rankOf);
+  sources.sort((a, b) => ranks[a] - ranks[b] || a - b);
   // An address book's "… - Value" column holds several values in one cell, and the first is taken.
   const holdsSeveral = headings.map((heading) => /value$/i.test(heading));
+  const genders = fields.map((field, column) => field === 'gender' && gendersByLetter(rows, column));
 
   return (cells) => {
-    const texts = {};
+    const [texts, secondBest] = [{}, []];
     for (const column of sources) {
       const field = fields[column];
+      if (texts[field]) continue;
       const whole = cells[column] ?? '';
-      texts[field] ||= textOf((holdsSeveral[column] ? whole.split(':::')[0] : whole).trim(), field);
+      const text = textOf((holdsSeveral[column] ? whole.split(':::')[0] : whole).trim(), field);
+      if (text && field in texts) secondBest.push(field);
+      texts[field] = (genders[column] && genders[column].get(text.toLowerCase())) || text;
     }
     texts.name ||= `${texts.firstName ?? ''} ${texts.lastName ?? ''}`;
-    return texts;
+    return { texts, secondBest };
   };
 }

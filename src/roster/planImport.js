@@ -62,7 +62,7 @@ export function readFile(text, options) {
   if (!hasNameColumn(columns.fields)) return { refusal: NO_NAME, columns };
   if (!body.length) return { refusal: 'This file has a header but no players.', columns };
 
-  const textsOf = textReader(columns);
+  const readCells = textReader(columns, body);
   const headerWidth = columns.hasHeader ? table.rows[0].cells.length : width;
   const overflows = (cells) =>
     cells.some((cell, column) => column >= headerWidth && !columns.fields[column] && cell.trim());
@@ -71,7 +71,7 @@ export function readFile(text, options) {
   const entries = body.map(({ line, cells, fenced }) => {
     const fault = (overflows(cells) && EXTRA_CELLS) || (repeatsHeader(cells) && 'This row repeats the header');
     const outside = table.recognised && fenced !== table.rows[0].fenced;
-    return { line, cells, texts: textsOf(cells), fault, outside, aside: outside };
+    return { line, cells, ...readCells(cells), fault, outside, aside: outside };
   });
   const doubtAbout = strayRowReader(entries);
   for (const entry of entries) entry.doubt = doubtAbout(entry);

@@ -5,17 +5,17 @@ import { runAtOnce, stretched } from '../utils/jobs.js';
 import { exceedsBytes } from '../utils/json.js';
 import { fieldsFromHeadings, kindOf } from './columns.js';
 import { textKindRefusal } from './fileKind.js';
-import { STATUS_DOUBTS } from './list/doubts.js';
+import { NOT_COMING, TWO_PEOPLE } from './list/doubts.js';
 import { isClearRating } from './list/figures.js';
 import { readList } from './list/index.js';
 import { readMarker } from './list/lines.js';
-import { statusIn } from './list/vocabulary.js';
+import { isAbsentPhrase, wordsDoubtComing } from './list/words.js';
 import { planEntries, readFile, TOO_MANY_ROWS } from './planImport.js';
 import { readTable } from './table.js';
 
 const LINES_TO_SAMPLE = 50;
 const SAMPLE_LINE_LENGTH = 2000;
-const MAX_ANSWER_LENGTH = 20;
+const MAX_ANSWER_LENGTH = 40;
 const ASKS_ATTENDANCE = /rsvp|status|response|attend|coming|going|playing/i;
 
 /** The lines that are not blank, as [{ line, raw }]. */
@@ -53,34 +53,32 @@ function isTable(lines) {
   return halfOf(rows, hasContact) || halfOf(top, hasTabs);
 }
 
-/** A sign-up sheet has a column that says who is not coming. */
+/** A sign-up sheet has a column that says who is not coming. In any other, "No" answers another question. */
 function absenceIn(cells, { fields, headings }) {
-  for (const [column, cell] of cells.entries()) {
-    const said = !fields[column] && cell && cell.length <= MAX_ANSWER_LENGTH && statusIn(cell.trim().split(' '));
-    const isAnswer = said && !said.wordsBefore && (!said.lone || ASKS_ATTENDANCE.test(headings[column]));
-    if (isAnswer && STATUS_DOUBTS[said.status]) return `${STATUS_DOUBTS[said.status]}: “${cell.trim()}”`;
-  }
-  return undefined;
+  const saysSo = (cell, column) =>
+    ASKS_ATTENDANCE.test(headings[column])
+      ? wordsDoubtComing(cell)
+      : isAbsentPhrase(cell) && !/^no$/i.test(cell.trim());
+  const answer = cells.find(
+    (cell, column) => !fields[column] && cell.length <= MAX_ANSWER_LENGTH && saysSo(cell, column),
+  );
+  return answer && `${NOT_COMING}: “${answer.trim()}”`;
 }
 
-/** With no header, the names are a list like any other, and whole numbers or times may not be ratings at all. */
-function* asList(entries, players, fromChat) {
+/** Reads the names as a list like any other, so that a first name or a remark in a cell makes no new player. */
+function* asList(entries, players) {
   const names = entries.map(({ line, texts }) => ({ line, raw: texts.name }));
-  const byLine = groupedBy((yield* readList(names, players))?.entries ?? [], ({ line }) => [line]);
-  const vagueRating = !entries.some(({ texts }) => isClearRating(texts.rating ?? ''));
+  const listed = (yield* readList(names, players))?.entries.filter(({ extra }) => !extra) ?? [];
+  const byLine = groupedBy(listed, ({ line }) => [line]);
   return entries.map((entry) => {
-    const [listed, another] = byLine.get(entry.line) ?? [];
-    const { texts = entry.texts, source, absence, doubt, aside } = (!another && listed) || {};
+    const [read = entry, another] = byLine.get(entry.line) ?? [];
+    if (another) return { ...entry, doubt: TWO_PEOPLE };
     return {
+      ...read,
       ...entry,
-      texts: { ...entry.texts, name: texts.name },
-      source,
-      absence,
-      doubt,
-      aside,
-      vagueRating,
-      looseName: true,
-      fromChat,
+      texts: { ...entry.texts, name: read.texts.name },
+      doubt: entry.doubt ?? read.doubt,
+      aside: entry.aside || read.aside,
     };
   });
 }
@@ -88,10 +86,14 @@ function* asList(entries, players, fromChat) {
 function* readCells(text, players, options) {
   const { entries, ...found } = readFile(text, { ...options, guessColumns: true });
   if (!entries) return found;
-  const withAbsence = (entry) => ({ ...entry, absence: entry.absence ?? absenceIn(entry.cells, found.columns) });
+  const { hasHeader } = found.columns;
+  const people = hasHeader && !options.tonight ? entries : yield* asList(entries, players);
   // A spreadsheet's cells are copied with tabs; commas are what someone typed.
-  const people = found.columns.hasHeader ? entries : yield* asList(entries, players, !text.includes('\t'));
-  return { ...found, entries: people.map(withAbsence) };
+  const fromChat = !hasHeader && !text.includes('\t');
+  // With no header, whole numbers or times may not be ratings at all.
+  const vagueRating = !hasHeader && !entries.some(({ texts }) => isClearRating(texts.rating ?? ''));
+  const absenceOf = (entry) => entry.absence ?? absenceIn(entry.cells, found.columns);
+  return { ...found, entries: people.map((entry) => ({ ...entry, fromChat, vagueRating, absence: absenceOf(entry) })) };
 }
 
 function* readPaste(text, players, options) {

@@ -1,40 +1,43 @@
 // Finds the rows of a table that may be no player: a total, a note, or the heading of a section.
-import { isChatWord, statusIn } from './list/vocabulary.js';
 
 const MAX_LENGTH = 100;
 const FOOTER =
   /^((grand |sub ?)?totals?|(count|sum)(?! [a-z])|average|exported|generated|printed|(last )?updated|end of|page \d+|\d+ (players|members|people|rows|records))(\W|$)|^[^:]+: |^(#|\/\/) /i;
 const SENTENCE = /( [a-z]+){3}[.!?]$/;
-const SET_AS_HEADING = /:$|^[-=]{2}/;
+const HEADING =
+  /:$|^[-=]{2}|(^| )(players|members|beginners|improvers|juniors|seniors|guests|reserves)$|^(intermediate|advanced|men|women|ladies)$/i;
 
-const nameOn = ({ texts }) => texts.name.trim().slice(0, MAX_LENGTH);
-const isLone = ({ cells }) => cells.filter((cell) => cell.trim()).length === 1;
-const isInCapitals = (name) => !/\p{Ll}/u.test(name) && /\p{Lu}{4}/u.test(name);
+/** Whether a name has the words or the punctuation of a total, a note or a heading. */
+export const readsAsNote = (name) => [FOOTER, SENTENCE, HEADING].some((form) => form.test(name.slice(0, MAX_LENGTH)));
 
-/** "Beginners" or "Tuesday group", but not "Joe Friday". */
-function namesGroup(name) {
-  const words = name.match(/[\p{L}'’]+/gu) ?? [];
-  return (words.length === 1 || words.every(isChatWord)) && statusIn(words)?.lone === false;
-}
+const filledCells = ({ cells }) => cells.map((cell) => cell.trim()).filter(Boolean);
+const isLone = (entry) => filledCells(entry).length === 1;
+const isInCapitals = ({ texts: { name } }) => !/\p{Ll}/u.test(name) && /\p{Lu}{4}/u.test(name);
 
-/** A table in sections starts with a title and has another, each alone in its row and unlike the name below it. */
+/** The rows with only a name that stand after a blank row among full ones, or head each section in capitals. */
 function sectionTitles(entries) {
-  const readsAsTitle = (entry) => isInCapitals(nameOn(entry)) || namesGroup(nameOn(entry));
-  const isTitle = (entry, i) =>
-    i + 1 < entries.length && isLone(entry) && readsAsTitle(entry) && !readsAsTitle(entries[i + 1]);
-  const titles = isTitle(entries[0], 0) ? entries.filter(isTitle) : [];
-  return new Set(titles.length > 1 ? titles : []);
+  const lone = new Set(entries.filter(isLone));
+  const isAmongFull = 2 * lone.size <= entries.length;
+  const afterBlank = entries.filter(({ line }, i) => i > 0 && line > entries[i - 1].line + 1);
+  // Some programs leave a blank after every row.
+  const setApart = isAmongFull && afterBlank.length < entries.length - 1 ? afterBlank.filter(isLone) : [];
+  const inCapitals = entries.filter(
+    (entry, i) => lone.has(entry) && isInCapitals(entry) && entries[i + 1] && !isInCapitals(entries[i + 1]),
+  );
+  const titles = [...setApart, ...(inCapitals[0] === entries[0] && inCapitals.length > 1 ? inCapitals : [])];
+  // The first section's title has the header above it, and no blank.
+  const hasSections = titles.some((title) => title !== entries.at(-1));
+  return new Set(hasSections && lone.has(entries[0]) ? [entries[0], ...titles] : titles);
 }
 
-/** Returns a function from one of these entries { cells, texts, outside } to why it may be no player, if it may. */
+/** Returns a function from one of these entries { line, cells, texts, outside } to why it may be no player, if it may. */
 export function strayRowReader(entries) {
   const titles = sectionTitles(entries);
   return (entry) => {
-    if (entry.outside) return 'Outside the table';
-    if (entry.texts.email || entry.texts.phone) return undefined;
-    const name = nameOn(entry);
-    if (FOOTER.test(name) || SENTENCE.test(name)) return 'Looks like a total or a note, not a player';
-    const isPlainlyHeading = SET_AS_HEADING.test(name) || (isInCapitals(name) && !/\d/.test(name) && namesGroup(name));
-    return titles.has(entry) || (isPlainlyHeading && isLone(entry)) ? 'Looks like a heading, not a player' : undefined;
+    const { outside, texts } = entry;
+    if (outside) return 'Outside the table';
+    // An apostrophe in front says that a name is meant as it stands.
+    if (texts.email || texts.phone || filledCells(entry).includes(`'${texts.name}`)) return undefined;
+    return titles.has(entry) || readsAsNote(texts.name.trim()) ? 'Looks like a heading, a total or a note' : undefined;
   };
 }

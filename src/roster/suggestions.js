@@ -5,16 +5,26 @@ import { fold, nameKey } from './names.js';
 import { nationalPart, numberOf } from './phones.js';
 import { searchPlayers } from './search.js';
 
+export const MAY_BE_MEMBER = 'May be on the roster already';
 const MAX_SUGGESTIONS = 4;
 // Keeps the work for one name bounded, however alike the members' names are.
 const MAX_COMPARED = 60;
 
+// "Grace's guest" is not like Grace, nor like Christopher Guest.
+export const SOMEBODYS = /^(\S+ (?=\p{Lu}))?\S+['’]s /u;
+
+/** The first few members' names, to offer. */
+export const namesOf = (members) => members.slice(0, MAX_SUGGESTIONS).map(({ name }) => name);
+
 const partsOf = (name) =>
   fold(name)
-    .replace(/'/g, '')
-    .split(/[\s.,()"“”-]+/)
+    .replace(/['-]/g, '')
+    .split(/[\s.,()"“”]+/)
     .filter(Boolean);
-const partsOfMember = memoize(({ name }) => partsOf(name));
+const partsOfMember = memoize(({ name }) => (SOMEBODYS.test(name) ? [] : partsOf(name)));
+const firstNames = memoize((players) => new Set(players.map((player) => partsOfMember(player)[0])));
+
+export const isFirstName = (word, players) => firstNames(players).has(partsOf(word)[0] ?? '');
 
 /** Whether at most `slips` letters are added, missing, wrong or swapped with the next. */
 function isWithin(a, b, slips) {
@@ -35,10 +45,10 @@ function standsFor(typed, word) {
 }
 
 /**
- * 3 for the same words, 2 for some of them, 1 for a short or near form, 0 for a longer name that holds the member's, or
- * -1.
+ * 3 for the same words, 2 for some of them, 1 for a short or near form, 0 for a longer name that holds the member's or
+ * one with their surname, or -1.
  */
-function closeness(typed, words) {
+function closenessOf(typed, words) {
   const [first, last] = [typed[0], typed.at(-1)];
   if (typed.join('') === words.join('')) return 3;
   if (typed.every((word) => words.includes(word))) return typed.length === words.length || first === words[0] ? 3 : 2;
@@ -50,7 +60,7 @@ function closeness(typed, words) {
   // The roster has "Sam R", or the list has a title or a middle name.
   if (first === words[0] && words.at(-1).length === 1 && last.startsWith(words.at(-1)) && !/\d/.test(last)) return 1;
   if (words.every((word) => typed.includes(word))) return last === words.at(-1) ? 1 : 0;
-  return first.startsWith(words[0]) && last === words.at(-1) ? 0 : -1;
+  return last === words.at(-1) && /^\D{2}/.test(last) ? 0 : -1;
 }
 
 /** Keys that survive a slip in either end of a name, so that few members need comparing. */
@@ -70,18 +80,17 @@ function keysToTry(typed) {
   const [first, second, last] = [typed[0], typed[1], typed.at(-1)];
   if (!second) return [`=${first}`, first, `${first.slice(0, 2)}…`];
   const inner = typed.length > 2 ? [endKeys(first, second)[0], endKeys(second, last)[0]] : [];
-  return [`=${typed.join('')}`, ...endKeys(first, last), endKeys(last, first)[0], ...inner, `=${first}`];
+  return [`=${typed.join('')}`, ...endKeys(first, last), endKeys(last, first)[0], ...inner, `=${first}`, last];
 }
 
-/** Returns { members, likely }, best first. Unless `likely`, the name is more probably somebody else's. */
+/** Returns { members, closeness }: those who are closest. At 0 the name is more probably somebody else's. */
 export function membersLike(name, players) {
-  const typed = players.length ? partsOf(name) : [];
+  const typed = players.length && !SOMEBODYS.test(name) ? partsOf(name) : [];
   const keys = typed.length ? keysToTry(typed) : [];
   const compared = new Set(keys.flatMap((key) => nameIndex(players).get(key)?.slice(0, MAX_COMPARED) ?? []));
-  const scored = [...compared].map((member) => ({ member, score: closeness(typed, partsOfMember(member)) }));
-  const best = Math.max(0, ...scored.map(({ score }) => score));
-  const members = scored.filter(({ score }) => score === best).map(({ member }) => member);
-  return { members: members.slice(0, MAX_SUGGESTIONS), likely: best > 0 };
+  const scored = [...compared].map((member) => ({ member, score: closenessOf(typed, partsOfMember(member)) }));
+  const closeness = Math.max(0, ...scored.map(({ score }) => score));
+  return { members: scored.filter(({ score }) => score === closeness).map(({ member }) => member), closeness };
 }
 
 const SET_OFF_REMARK = /[([].*?[)\]]| [-–—] .*|\+ ?\d+/g;
@@ -101,7 +110,7 @@ export function namesToOffer(name, players) {
     ...membersLike(name, players).members,
     ...searchPlayers(players, name).slice(0, MAX_SUGGESTIONS),
   ]);
-  return [...members].slice(0, MAX_SUGGESTIONS).map((member) => member.name);
+  return namesOf([...members]);
 }
 
 function contactKeys(player) {

@@ -1,7 +1,8 @@
 // Turns delimited text into rows, and finds the header among them.
 import Papa from 'papaparse';
 import { MAX_IMPORT_COLUMNS } from '../config/limits.js';
-import { fieldsFromHeadings, hasNameColumn, kindOf, rankOf } from './columns.js';
+import { fieldsFromHeadings, hasNameColumn, kindOf } from './columns.js';
+import { rankOf } from './headings.js';
 
 const DELIMITERS = [',', ';', '\t', '|'];
 // Enough rows to get past any title, and few enough to parse once for each delimiter.

@@ -11,7 +11,7 @@ test('a pasted list becomes players and a group, without its unticked rows', asy
   await app.field('Names').fill('Friday at six\n1. Ada Quill 3.5\n2. sam\n3. Bo\n4.');
   await app.tap('Preview');
   await app.tick(/^Bo/);
-  await app.sees('1 new, 1 matched, 0 errors');
+  await app.sees('1 new, 1 matched, 0 errors, 1 unticked');
   await app.tap('Confirm');
   await app.sees('1 added, 0 updated, 2 skipped');
   await app.sees(/1 player needed no change/);

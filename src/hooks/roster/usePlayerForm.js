@@ -8,5 +8,8 @@ const NOBODY = { name: '', rating: null, email: null, phone: null, notes: '' };
 /** The form of `player` or, without one, of someone new. */
 export function usePlayerForm(player, name = '') {
   const save = (club, draft) => savePlayer(club, player?.id ?? newId(), draft, new Date().toISOString());
-  return useForm({ ...textsOf(player ?? { ...NOBODY, name }), apartIds: new Set(player?.apartIds) }, save);
+  return useForm(
+    { ...textsOf(player ?? { ...NOBODY, name }), apartIds: new Set(player?.apartIds), aliases: player?.aliases ?? [] },
+    save,
+  );
 }

@@ -1,84 +1,92 @@
-// Turns the lines of a list into entries for `planRows`: one for each person, and one for each line of chat.
-import { doubtAboutComing, doubtAboutName, MENTIONED, NO_NAME, ODD_REMARK } from './doubts.js';
-import { figureReader } from './figures.js';
-import { contextReader } from './sections.js';
+// Gives each person, each guest and each line of chat an entry for `planRows`.
+import { excerpt } from '../excerpt.js';
+import { attendanceIn, doubtAboutName, OUTSIDE, placeOf } from './doubts.js';
+import { ratingReader } from './figures.js';
+import { mentionsIn } from './knownNames.js';
+import { standsAlone } from './likeness.js';
+import { peopleOn, seemsMember } from './person.js';
 
-/** Outside the list, only a member's name or a full name is offered as a person. */
-function isPerson({ name, member, likeness, runsOn }, line) {
-  if (!name) return false;
-  if (member || line.listed || line.labelStatus) return true;
-  return (likeness === 'sure' || line.followsList) && !runsOn && name.includes(' ') && line.people.length === 1;
+const MAX_REMARK_LENGTH = 79;
+const BRINGS_GUESTS = /(?:\+ ?|\bplus )(?:([1-4])(?![\d.,:])|one\b|guest\b)/i;
+
+/** What is written beside the name, less the punctuation that sets it off. Symbols alone are no remark. */
+function remarkOf({ before, after }, rating) {
+  const parts = [before, after.replace(rating, '')].filter((part) => /[\p{L}\d]/u.test(part));
+  const bare = parts.map((part) => part.replace(/[()[\]<>*_~"]/g, '').replace(/^[\s,.:;–—-]+|[\s,.:;–—-]+$/g, ''));
+  return excerpt(bare.join(' … '), MAX_REMARK_LENGTH) || undefined;
 }
 
-const isBareContact = ({ name, words, email, phone }) => !name && !words.length && Boolean(email || phone);
+const isFullName = (person) => standsAlone(person) && person.name.includes(' ');
 
-/** The line is worth showing if it says more than the name. */
-const saysMore = (person, line, name) =>
-  person.status || line.label || person.text.replace(/^[^\p{L}\d]+/u, '') !== name;
-
-/** Returns a function from a person on one of these lines to their entry. */
-function personReader(lines) {
-  const listed = lines.filter((line) => line.listed).flatMap(({ people }) => people);
-  const [readFigure, contextOf] = [figureReader(listed), contextReader(lines)];
-  // "Hill, Gus" is turned round only where a member's name shows that this list has surnames first.
-  const isSurnameFirst = listed.some(({ surnameFirst }) => surnameFirst);
-  const commasAreUsual = 2 * listed.filter(({ asWritten }) => asWritten).length > listed.length;
-
-  return (person, line, source) => {
-    const { member, email = '', phone = '' } = person;
-    const { name, rating } = readFigure(person);
-    const asWritten = !isSurnameFirst && !email && person.asWritten;
-    const context = contextOf(name, line);
-    const absence = doubtAboutComing(person, context);
-    return {
-      texts: { name: asWritten || name, rating, email, phone },
-      vagueRating: true,
-      absence,
-      doubt: asWritten && !commasAreUsual ? 'May be two people' : doubtAboutName(person, line),
-      caution: person.oddRemark ? ODD_REMARK : undefined,
-      aside: !(line.listed || line.followsList || line.sender || member || absence),
-      inPassing: !line.listed || context.outdated,
-      source: saysMore(person, line, name) ? source : undefined,
-    };
+function entryOf(person, rating) {
+  const { member, like, email = '', phone = '', runsOn, after, text } = person;
+  // "Guest 1" and "Guest 2" are two people.
+  const isNumbered = !seemsMember(person) && !rating && /^\S+ \d{1,3}$/.test(person.name + after);
+  const name = member?.name ?? (isNumbered ? person.name + after : person.name);
+  return {
+    texts: { name, rating, email, phone },
+    source: text,
+    remark: isNumbered ? undefined : remarkOf(person, rating),
+    member,
+    like: like && { ...like, likely: seemsMember(person) },
+    alias: like && name,
+    answer: member || standsAlone(person) ? name : undefined,
+    // "Dee fox"
+    longerName:
+      runsOn && !member && (person.absent ? /^ \p{Lu}\p{L}+$/u : /^ \p{L}{3,}$/u).test(after)
+        ? name + after
+        : undefined,
   };
 }
 
-export function entriesOf(lines) {
-  const personEntry = personReader(lines);
-  const chatEntry = (name, line) => ({
-    texts: { name },
-    doubt: NO_NAME,
-    aside: !line.listed || line.style !== 'number',
+/** A heading or chat can be ticked all the same. If it reads as a full name and a remark, that is what it gives. */
+function chatEntryOf({ text, label, people: [person, other] }) {
+  const mayBePerson = !label && !other && isFullName(person) && !person.member;
+  const remark = mayBePerson ? remarkOf(person, '') : undefined;
+  return { texts: { name: mayBePerson ? person.name : text }, remark, doubt: 'May not be a name', aside: true };
+}
+
+function guestsOf({ name, after }, place) {
+  const [brings, count = 1] = after.match(BRINGS_GUESTS) ?? [];
+  const guestName = (i) => `${name}'s guest${i ? ` ${i + 1}` : ''}`;
+  const guest = (_, i) => ({ texts: { name: guestName(i) }, doubt: `${name} wrote “${brings}”`, place, extra: true });
+  return Array.from({ length: brings ? count : 0 }, guest);
+}
+
+/** Takes the lines, their runs and the `list` among those, and returns the entries in the order of the text. */
+export function entriesOf(lines, runs, list, players) {
+  const runOf = new Map(runs.flatMap((run) => run.lines.map((line) => [line, run])));
+  const places = new Map(runs.filter((run) => run !== list).map((run) => [run, placeOf(run)]));
+  const everyone = peopleOn([...runOf.keys()]);
+  const withRow = new Set(everyone.map(({ member }) => member));
+  const ratingOf = ratingReader(everyone);
+  const { absenceOf, isRepeated } = attendanceIn(runs, list);
+
+  function entriesFor(person, line, run, place) {
+    const { name, email, phone, text: source } = person;
+    if (!name) return email || phone ? [{ texts: { name: '', email, phone }, source }] : [];
+    // Away from the list, only a member or a full name is taken for a person.
+    if (place === OUTSIDE && !seemsMember(person) && (!isFullName(person) || line.label)) return [];
+    const inPassing = place === OUTSIDE || (run !== list && isRepeated(person));
+    const doubts = { absence: absenceOf(person, run), doubt: place ?? doubtAboutName(person, line, players) };
+    // A member who is named only in somebody's remark may be coming too.
+    const mentioned = mentionsIn(person.after, players).filter(({ member }) => !withRow.has(member));
+    return [
+      { ...entryOf(person, ratingOf(person)), ...doubts, place, inPassing },
+      ...(inPassing ? [] : guestsOf(person, place)),
+      ...mentioned.map(({ member }) => ({
+        texts: { name: member.name },
+        source,
+        doubt: OUTSIDE,
+        place: OUTSIDE,
+        inPassing: true,
+      })),
+    ];
+  }
+
+  return lines.flatMap((line) => {
+    const run = runOf.get(line);
+    const entries = run ? line.people.flatMap((person) => entriesFor(person, line, run, places.get(run))) : [];
+    return (entries.length ? entries : [chatEntryOf(line)]).map((entry) => ({ ...entry, line: line.line }));
   });
-  const withRow = new Set(lines.flatMap(({ people }) => people.map(({ member }) => member)));
-
-  /** A member who is named only in somebody's remark may be coming too. */
-  function mentionsOn({ people, listed, text }) {
-    const named = new Set(listed ? people.flatMap(({ mentioned = [] }) => mentioned) : []);
-    const members = [...named].filter((member) => !withRow.has(member));
-    members.forEach((member) => withRow.add(member));
-    return members.map(({ name }) => ({ texts: { name }, doubt: MENTIONED, inPassing: true, source: text }));
-  }
-
-  function entriesOn(line) {
-    const { people, listed, sender } = line;
-    if (!people.some((person) => isPerson(person, line) || isBareContact(person)))
-      return [chatEntry(listed ? line.body : line.text, line)];
-    return people.map((person) => {
-      const { email = '', phone = '' } = person;
-      const source = people.length > 1 ? person.text : line.text;
-      if (isBareContact(person))
-        return { texts: { name: '', email, phone }, source, aside: !listed && !sender && !email };
-      return isPerson(person, line) ? personEntry(person, line, source) : chatEntry(source, line);
-    });
-  }
-
-  return lines.flatMap((line) =>
-    [...entriesOn(line), ...mentionsOn(line)].map((entry) => ({
-      ...entry,
-      line: line.line,
-      fromChat: true,
-      looseName: true,
-    })),
-  );
 }

@@ -1,32 +1,29 @@
-// Reads a list that a person wrote, with the roster in hand. Each step has a file:
-// lines (stamps and numbering) → people (who is on a line) → shape (which lines are the list) → entries.
+// Reads a list that a person wrote, with the roster in hand. It does not try to understand chat: it ticks what is
+// plain, and makes everything else a question. Each step has a file:
+// lines (stamps and numbering) → people (who is on a line) → runs (which lines are the list) → entries, with their
+// doubts → identities (which member a short name means).
 import { MAX_IMPORT_ROWS } from '../../config/limits.js';
+import { isFirstName } from '../suggestions.js';
 import { entriesOf } from './entries.js';
-import { readLines } from './lines.js';
-import { membersOf } from './members.js';
-import { hasTooManyParts, withPeople } from './people.js';
-import { readPerson } from './person.js';
-import { ownAnswer, reactionOn } from './sections.js';
-import { withShape } from './shape.js';
-import { isEmptyPlace } from './vocabulary.js';
+import { identify } from './identities.js';
+import { rareTraitsAmong } from './likeness.js';
+import { isMarked, readLines } from './lines.js';
+import { partsOf, peopleIn } from './people.js';
+import { peopleOn, readPerson, seemsMember } from './person.js';
+import { isPlainlyHeading, listAmong, runsOf } from './runs.js';
 
-/** A number with nobody after it, a rule, or a row of emoji. */
-function isEmpty(line) {
-  const [{ member, words, text }, ...others] = line.people;
-  if (member || others.length || ownAnswer(line) || reactionOn(line)) return false;
-  return words.length ? words.every(isEmptyPlace) : !/[\d@]|\/\//.test(text);
-}
+// Enough for a name, an address and a number for each row of an import.
+const MAX_PARTS = 3 * MAX_IMPORT_ROWS;
 
-/** A message such as "I'm in" stands for its sender. */
-function withSender(line, members) {
-  const status = ownAnswer(line);
-  if (!status) return line;
-  const sender = {
-    ...readPerson(line.sender, members),
-    status: status === 'playing' ? undefined : status,
-    saysSoFirst: true,
-  };
-  return { ...line, text: `${line.sender}: ${line.text}`, style: 'plain', people: [sender] };
+const isEmpty = ({ body }) => !/[\p{L}\d]/u.test(body);
+const isEmptyPlace = (line) => !line.body || (line.style === 'number' && isEmpty(line));
+
+/** A message of one line that names no member, such as "I'm in", is a remark of its sender's. */
+function withSender(line, next, players) {
+  const isReply = line.sender && !isMarked(line) && (!next || next.opensMessage);
+  if (!isReply || line.people.length > 2 || line.people.some(seemsMember)) return line;
+  const sender = { ...readPerson(`${line.sender} - ${line.text}`, players), runsOn: true };
+  return { ...line, style: 'plain', label: undefined, body: sender.text, people: [sender] };
 }
 
 /**
@@ -34,17 +31,26 @@ function withSender(line, members) {
  * a count of the lines with nothing on them to show. It returns null as soon as there are more than an import may have.
  */
 export function* readList(rawLines, players) {
-  const members = membersOf(players);
-  const all = readLines(rawLines);
-  const lines = [];
+  const bare = readLines(rawLines, (label) => isFirstName(label, players));
+  const all = [];
   let count = 0;
-  for (const [i, bare] of all.entries()) {
-    yield i / all.length;
-    if (hasTooManyParts(bare.text)) return null;
-    const line = withPeople(bare, members, all.length === 1);
-    count += line.people.length;
+  for (const [i, line] of bare.entries()) {
+    yield i / bare.length;
+    const parts = partsOf(line.body, players);
+    if (parts.length > MAX_PARTS) return null;
+    all.push(withSender({ ...line, people: peopleIn(parts, line, players) }, bare[i + 1], players));
+    count += all.at(-1).people.length;
     if (count > MAX_IMPORT_ROWS) return null;
-    if (!isEmpty(line)) lines.push(withSender(line, members));
   }
-  return { entries: entriesOf(withShape(lines)), emptyLines: all.length - lines.length };
+
+  const rareTraitsOf = rareTraitsAmong(peopleOn(all.filter((line) => !isPlainlyHeading(line))));
+  for (const person of peopleOn(all)) person.rareTraits = rareTraitsOf(person);
+  // An empty place does not break into the list, but a rule does.
+  const runs = runsOf(all.filter((line) => !isEmptyPlace(line)));
+  const shown = all.filter((line) => !isEmpty(line));
+  const entries = identify(entriesOf(shown, runs, listAmong(runs), players));
+  return {
+    entries: entries.map((entry) => ({ ...entry, inList: true, fromChat: true, vagueRating: true })),
+    emptyLines: all.length - shown.length,
+  };
 }

@@ -4,7 +4,7 @@ import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
 import { SwitchRow } from '../../components/ui/SwitchRow';
 import { Txt } from '../../components/ui/Txt';
-import { COLUMN_LABELS, soleSuggestions } from '../../roster';
+import { COLUMN_LABELS } from '../../roster';
 import { countOf, formatNumber } from '../../utils/words';
 
 function ColumnsCard({ columns: { fields, headings }, onChange }) {
@@ -22,10 +22,12 @@ function ColumnsCard({ columns: { fields, headings }, onChange }) {
   );
 }
 
-function countsOf({ rows, ticked }) {
+function countsOf({ rows, ticked, isTicked }) {
   const count = (status) => formatNumber(ticked.filter((row) => row.status === status).length);
   const errors = rows.filter(({ status, aside }) => status === 'error' && !aside).length;
-  return `${count('new')} new, ${count('matched')} matched, ${countOf(errors, 'error')}`;
+  const unticked = rows.filter((row) => row.status !== 'error' && !row.aside && !isTicked(row)).length;
+  const counts = `${count('new')} new, ${count('matched')} matched, ${countOf(errors, 'error')}`;
+  return unticked ? `${counts}, ${formatNumber(unticked)} unticked` : counts;
 }
 
 /** What Confirm would do, and the choices that concern many rows. Each choice is kept in the route's params. */
@@ -33,8 +35,6 @@ export function ImportNotices({ plan, source, onChooseColumns }) {
   const { setParams } = useNavigation();
   const roundable = plan.rows.filter((row) => row.roundable).length;
   const hasOffers = plan.rows.some(({ withheld }) => withheld?.some(({ cause }) => cause === 'offered'));
-  const suggested = soleSuggestions(plan.rows);
-  const suggestions = Object.keys(suggested).length;
 
   return (
     <>
@@ -54,15 +54,6 @@ export function ImportNotices({ plan, source, onChooseColumns }) {
           label="Let this list set members’ ratings and replace their contact details"
           value={Boolean(source.replaceStored)}
           onChange={(replaceStored) => setParams({ replaceStored })}
-        />
-      )}
-      {suggestions > 1 && (
-        <Banner
-          text={`${formatNumber(suggestions)} names each look like just one member.`}
-          action={{
-            title: `Accept ${countOf(suggestions, 'suggestion')}`,
-            onPress: () => setParams({ names: { ...source.names, ...suggested } }),
-          }}
         />
       )}
     </>

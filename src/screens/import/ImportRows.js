@@ -1,47 +1,61 @@
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
+import { View } from 'react-native';
 import { LongList } from '../../components/layout/LongList';
+import { ListHeading } from '../../components/players/ListHeading';
 import { Txt } from '../../components/ui/Txt';
 import { useLatest } from '../../hooks/ui/useLatest';
-import { SPACE } from '../../styles/theme';
-import { countOf } from '../../utils/words';
+import { answersFor, bestAnswers, sectionsOf } from '../../roster';
+import { SPACE, TOUCH } from '../../styles/theme';
+import { countOf, formatNumber } from '../../utils/words';
 import { ImportRow } from './ImportRow';
 
-const SECTIONS = ['To check', 'On the list', 'Other lines'];
-const HEADING = { marginVertical: SPACE.sm };
+// As tall as its button, so that no row moves when that goes.
+const HEADING = { minHeight: TOUCH, justifyContent: 'center', marginBottom: SPACE.xs };
 
-function sectionOf({ aside, reason }) {
-  if (aside) return 'Other lines';
-  return reason ? 'To check' : 'On the list';
-}
-
-/** A pasted list's headings and rows' keys: first what needs an answer, and last what is probably chat. */
-function bySection(rows) {
-  if (rows.every(({ reason }) => !reason)) return rows.map(({ key }) => key);
-  return SECTIONS.flatMap((section) => {
-    const keys = rows.filter((row) => sectionOf(row) === section).map(({ key }) => key);
-    return keys.length ? [section, ...keys] : [];
+/** The rows under their headings. A heading offers to accept, in one tap, every likely answer below it. */
+function itemsOf(sections, rows) {
+  return sections.flatMap(({ title, keys }) => {
+    const its = keys.map((key) => rows[key]);
+    return title ? [{ key: title, answers: bestAnswers(its) }, ...its] : its;
   });
 }
 
 export function ImportRows({ plan: { rows, emptyLines, isTicked, toggle }, source: { pasted, names }, header }) {
   const navigation = useNavigation();
   // The order is fixed at first sight, so that no row moves away when it is settled.
-  const [order] = useState(() => pasted && bySection(rows));
-  const items = useMemo(() => (order ? order.map((key) => rows[key] ?? { key }) : rows), [order, rows]);
+  const [sections] = useState(() => sectionsOf(rows, pasted));
+  const items = useMemo(() => itemsOf(sections, rows), [sections, rows]);
 
-  const rename = useLatest(({ key }, name) => navigation.setParams({ names: { ...names, [key]: name } }));
+  const accept = (answers) => navigation.setParams({ names: { ...names, ...answers } });
+  const answer = useLatest((row, name) => accept(answersFor(row, name, rows)));
+  // Ticking a row that may be a member answers who it is.
+  const tick = useLatest((row) =>
+    row.unsure && row.suggestions?.length ? answer(row, row.answer ?? row.player.name) : toggle(row),
+  );
   const correct = useLatest(({ key, player, label, source }) =>
     navigation.navigate('RowNameDialog', { names, rowKey: key, name: player?.name ?? label, source: source ?? label }),
   );
-  const renderItem = ({ item }) =>
-    item.status ? (
-      <ImportRow row={item} ticked={isTicked(item)} onToggle={toggle} onRename={rename} onCorrect={correct} />
-    ) : (
-      <Txt kind="smallLabel" tone="muted" level={3} style={HEADING}>
-        {item.key}
-      </Txt>
+
+  function renderItem({ item }) {
+    if (item.status) {
+      return <ImportRow row={item} ticked={isTicked(item)} onToggle={tick} onAnswer={answer} onCorrect={correct} />;
+    }
+    const count = Object.keys(item.answers).length;
+    const title = `Accept ${formatNumber(count)}`;
+    const action = count > 1 && {
+      title,
+      label: `${title}: ${item.key}`,
+      variant: 'secondary',
+      submits: true,
+      onPress: () => accept(item.answers),
+    };
+    return (
+      <View style={HEADING}>
+        <ListHeading text={item.key} action={action} />
+      </View>
     );
+  }
   const footer = emptyLines > 0 && (
     <Txt
       kind="small"

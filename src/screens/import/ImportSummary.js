@@ -16,11 +16,11 @@ const renderSkipped = ({ item }) => (
 export function ImportSummary({ receipt, skipped, navigation }) {
   const { undoImport } = useImportActions();
   const toast = useToast();
-  const { playerIds, addedIds, replaced } = receipt;
-  const unchanged = playerIds.length - addedIds.length - replaced.length;
+  const { pasted, added, updated } = receipt;
+  const unchanged = pasted.length - added - updated;
   const aboutUnchanged = unchanged ? `${countOf(unchanged, 'player')} needed no change. ` : '';
   const leave = () => navigation.popTo('Tabs');
-  const makeGroup = () => navigation.navigate('GroupEdit', { playerIds });
+  const makeGroup = () => navigation.navigate('GroupEdit', { playerIds: pasted.map(({ playerId }) => playerId) });
 
   function undo() {
     undoImport(receipt);
@@ -33,7 +33,7 @@ export function ImportSummary({ receipt, skipped, navigation }) {
       <EmptyState
         icon="success"
         tone="success"
-        title={`${addedIds.length} added, ${replaced.length} updated, ${skipped.length} skipped`}
+        title={`${added} added, ${updated} updated, ${skipped.length} skipped`}
         text={`${aboutUnchanged}You can undo this until you leave this screen.`}
       >
         <Button variant="secondary" icon="groups" title="Make a group of these" onPress={makeGroup} />

@@ -11,7 +11,7 @@ const TALL = { flex: 1, height: 220 };
 
 /**
  * With no params the list goes to the roster. With `tonight: 'session'` its players also join the active session, and
- * with `tonight: 'setup'` their ids go back to the route named in `returnTo`, as `pastedIds`.
+ * with `tonight: 'setup'` they go back to the route named in `returnTo`, as `pasted`: [{ playerId, remark }].
  */
 export function PasteScreen({ navigation, route: { params } }) {
   const [text, setText] = useState('');

@@ -1,5 +1,6 @@
 // How a planned row is described.
 import { FIELD_LABELS, GENDER_LABELS, ratingText } from '../../roster';
+import { lineOf } from '../../utils/words';
 
 const SUMMED_UP = ['rating', 'gender', 'email', 'phone'];
 
@@ -21,16 +22,27 @@ function withheldText({ field, from, to, cause, message }) {
 
 export const titleOf = ({ player, label, source }) => player?.name ?? (label || source || 'No name');
 
+function nameText({ alias, listedAs, player }) {
+  if (alias) return `“${alias}” will be remembered`;
+  return listedAs && listedAs !== player.name && `Listed as “${listedAs}”`;
+}
+
 export function detailOf(row) {
-  const { status, line, reason, source, player, changes, withheld, present } = row;
-  const quotation = source && source !== titleOf(row) && `“${source}”`;
+  const { status, line, reason, place, source, remark, player, changes, withheld, present } = row;
+  const quotation = reason && !remark && source && source !== titleOf(row) && source !== row.listedAs && `“${source}”`;
   if (status === 'error') return [`Row ${line}: ${reason}`, quotation].filter(Boolean).join('\n');
 
-  const details =
-    status === 'new' && SUMMED_UP.filter((field) => player[field]).map((field) => shown(field, player[field]));
-  const effects = [present && 'Already in the session', ...changes.map(changeText), ...withheld.map(withheldText)];
-  const isUnchanged = status === 'matched' && !reason && !quotation && !effects.some(Boolean);
-  return [reason, quotation, details && details.join(' · '), ...effects, isUnchanged && 'No change']
-    .filter(Boolean)
-    .join('\n');
+  const details = status === 'new' ? SUMMED_UP.filter((field) => player[field]) : [];
+  const lines = [
+    // The row's section already says where it is.
+    reason !== place && reason,
+    quotation,
+    nameText(row),
+    lineOf(details.map((field) => shown(field, player[field]))),
+    present && 'Already in the session',
+    ...changes.map(changeText),
+    ...withheld.map(withheldText),
+  ].filter(Boolean);
+  // A file's row is there to change something. A list's, which has a `source`, only says who is coming.
+  return lines.length || source || status === 'new' ? lines.join('\n') : 'No change';
 }

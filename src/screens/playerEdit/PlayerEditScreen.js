@@ -12,6 +12,7 @@ import { useLookups } from '../../hooks/club/useLookups';
 import { usePlayerForm } from '../../hooks/roster/usePlayerForm';
 import { useRosterActions } from '../../hooks/roster/useRosterActions';
 import { useDiscardGuard } from '../../hooks/ui/useDiscardGuard';
+import { Aliases } from './Aliases';
 import { GenderRow } from './GenderRow';
 import { KeepApartRow } from './KeepApartRow';
 import { LatestSessions } from './LatestSessions';
@@ -58,6 +59,7 @@ export function PlayerEditScreen({ navigation, route: { params } }) {
             hint="The rest is optional."
             {...field('name')}
           />
+          <Aliases value={draft.aliases} onChange={(aliases) => set({ aliases })} />
           <RatingField {...field('rating')} />
           <Field label="E-mail" inputMode="email" autoCapitalize="none" {...field('email')} />
           <Field label="Phone" inputMode="tel" {...field('phone')} />

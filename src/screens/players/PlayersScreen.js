@@ -38,7 +38,11 @@ export function PlayersScreen({ navigation }) {
     );
   const mainButton = selected ? { title: 'Done', onPress: stopSelecting } : { icon: 'add', title: 'Add', onPress: add };
   const footer = selected && (
-    <SelectedActions players={players.filter(({ id }) => selected.has(id))} onDeleted={stopSelecting} />
+    <SelectedActions
+      players={players.filter(({ id }) => selected.has(id))}
+      onDeleted={stopSelecting}
+      onRated={() => setSelected(new Set())}
+    />
   );
 
   return (

@@ -8,11 +8,14 @@ Petra Lang;;555 0102`;
 const LIST = `*Tuesday 7pm*
 1. Alexandria
 2. Ada Quill 4.6 👍
-3. Bo
-4. Cy V
+3. Bo arriving 7.30
+4. Cy V +1
 5. Dev Rao can't come
 6. Nico Adler 07700 900123
-7.`;
+7.
+Waiting list
+1. Elif
+2. Tilly Marsh`;
 
 export async function imports(app, stop, club) {
   await app.open(club);
@@ -37,10 +40,16 @@ export async function imports(app, stop, club) {
   await app.tap('Preview');
   await app.sees('To check');
   await stop('paste preview');
-  await app.tap('Accept 2 suggestions');
+  await app.tap(/^Accept \d: To check/);
   await app.tap('Correct Alexandria');
   await app.sees('Who is this?');
   await stop('paste name');
   await app.answer('Use this name');
   await stop('paste settled');
+  await app.tap('Confirm');
+  await app.tap('Done');
+  await app.search('Bo Tran');
+  await app.tap(/Bo Tran/);
+  await app.sees('In a pasted list, also known as');
+  await stop('remembered name');
 }

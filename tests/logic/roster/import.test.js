@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { planImport, suggestionsFor, withFieldChosen } from '../../../src/roster/index.js';
+import { exportCsv, planImport, suggestionsFor, withFieldChosen } from '../../../src/roster/index.js';
 import { makePlayer, makePlayers } from '../../support/clubs.js';
 
 const fixture = (name) => new TextDecoder().decode(readFileSync(`tests/fixtures/${name}`));
@@ -57,6 +57,21 @@ test.each([
   ['ratings by year', 'Name,Rating 2027,Level (2028),Rating (old)\nAda,3.0,3.8,2.5', [person('Ada', { rating: 3.8 })]],
   ['singles in brackets', 'Name,Rating (singles),Rating (doubles)\nAda,3.0,3.8', [person('Ada', { rating: 3.8 })]],
   ['a full-width keyboard', 'Name,Rating（optional）\nAda,３．５', [person('Ada', { rating: 3.5 })]],
+  [
+    'headings with other words',
+    'Player #,Player First Name,playerLastName,Event Name,Event Level,Club Rating,Best e-mail for us\n7,Ada,Quill,Open,2,3.6,a@example.com',
+    [person('Ada Quill', { rating: 3.6, email: 'a@example.com' })],
+  ],
+  [
+    'other people’s columns, and columns about a field',
+    'Name,Coach Email,Squad Name,Squad Phone,Rating Change,Email opt-in,Phone make\nAda,c@example.com,Reds,555 0199,1.2,Often,Apple',
+    [person('Ada')],
+  ],
+  [
+    'M beside H',
+    'Name,Sex\nJuan,H\nMaría,M',
+    [person('Juan', { gender: 'man' }), person('María', { gender: 'woman' })],
+  ],
   ['comments beside notes', 'Name,Notes,Comment\nAda,,Checked', [person('Ada')]],
   ['a number kept as text', 'Name,Phone\nAda,="0171555"', [person('Ada', { phone: '0171555' })]],
   [
@@ -183,10 +198,23 @@ test('a total or a note under the table is offered unticked', () => {
 
 test.each([
   ['sections', 'Name,Rating\nGOLD,\nAda,3\nSILVER,\nJoe Friday,\nBeginners,\nJJ,'],
+  ['sub-headings', 'Name,Rating\nEarly group,\nAda,3\nJoe Friday,3\n\nLate group,\nJJ,4'],
   ['words after a fence', '```\nName\nAda\nJoe Friday\nJJ\n```\nAnything else'],
 ])('%s are offered unticked', (_, text) => {
   const ticked = planImport(text, []).rows.filter(({ unsure }) => !unsure);
   expect(ticked.map(({ player }) => player.name)).toEqual(['Ada', 'Joe Friday', 'JJ']);
+});
+
+test('an export comes back whole, though its names read like notes', () => {
+  const players = ['Coach: Bob', 'Juniors', 'Total', 'Wren:'].map((name) => makePlayer(name));
+  const { rows } = planImport(exportCsv(players), []);
+  expect(rows.map(({ player, unsure }) => [player.name, unsure])).toEqual(players.map(({ name }) => [name, false]));
+});
+
+test('a lesser column fills a blank, but replaces nothing', () => {
+  const members = [makePlayer('Ada', { phone: '07700 900111' }), makePlayer('Bo')];
+  const { rows } = planImport('Name,Mobile,Home phone\nAda,,01632 960111\nBo,,01632 960112', members);
+  expect(rows.map(({ player }) => player.phone)).toEqual(['07700 900111', '01632 960112']);
 });
 
 test('players whose names could be headings are ticked in a table with no sections', () => {

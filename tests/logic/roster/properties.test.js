@@ -75,6 +75,40 @@ test('members under any numbering, marks and chat give exactly those members, an
   fc.assert(property, OPTIONS);
 });
 
+const WORDS = 'max may court guest will friday out away late paid sick not full list open x a in the arriving'.split(
+  ' ',
+);
+const capitalised = (text) => text[0].toUpperCase() + text.slice(1);
+const smallWord = fc.oneof(fc.constantFrom(...WORDS), fc.stringMatching(/^[a-z]{1,8}$/));
+const tickedIn = (lines, style, players) =>
+  planPaste(lines.map((line, i) => style.replace('N', i + 1) + line).join('\n'), players).rows.filter(
+    ({ status, unsure }) => status !== 'error' && !unsure,
+  );
+
+test('a member’s first or full name with small words after it is never ticked as somebody new', () => {
+  const players = makePlayers(60);
+  const line = fc
+    .tuple(fc.constantFrom(...players), fc.boolean(), fc.array(smallWord, { maxLength: 4 }))
+    .map(([player, inFull, words]) => [inFull ? player.name : player.name.split(' ')[0], ...words].join(' '));
+  const property = fc.property(fc.array(line, { minLength: 1, maxLength: 12 }), numbering, (lines, style) => {
+    expect(tickedIn(lines, style, players).filter(({ status }) => status === 'new')).toEqual([]);
+  });
+  fc.assert(property, OPTIONS);
+});
+
+test('a list of new names that are written alike is ticked whole, whatever words they are', () => {
+  const fullName = fc.tuple(smallWord, smallWord).map((words) => words.map(capitalised).join(' '));
+  // Initials alone are capitals, and so not written alike.
+  const names = fc.uniqueArray(
+    fullName.filter((one) => one.length > 3),
+    { minLength: 2, maxLength: 12 },
+  );
+  const property = fc.property(names, numbering, (lines, style) => {
+    expect(tickedIn(lines, style, [makePlayer('Zoltán Węgrzyn')]).map(({ player }) => player.name)).toEqual(lines);
+  });
+  fc.assert(property, OPTIONS);
+});
+
 const scrap = fc.constantFrom(
   ...'\n\n\n\r\t   ,,;:|"\'()[]<>@+-~*.?&/',
   ...[
@@ -109,7 +143,12 @@ test.each([
     expect(Boolean(refusal)).toBe(!rows.length);
     expect(rows.filter(({ status, unsure, reason }) => (status === 'error' || unsure) && !reason)).toEqual([]);
 
-    const after = applyRows(players, rows, STAMPS).players;
+    // A row that several members fit is stored only once it is answered.
+    const after = applyRows(
+      players,
+      rows.filter(({ suggestions }) => !(suggestions?.length > 1)),
+      STAMPS,
+    ).players;
     expect(after.flatMap((player) => Object.values(readPlayerForm(textsOf(player), []).errors))).toEqual([]);
     expect(new Set(after.map((player) => nameKey(player.name))).size).toBe(after.length);
   });

@@ -1,0 +1,86 @@
+// What a column's heading means, going by its words. So "Player Email" and "Pickleball Rating" need no entry of their own.
+import { fold } from './names.js';
+import { plainFigures } from './phones.js';
+
+const MAX_HEADING_LENGTH = 100;
+
+// The first that is found gives the field. A lower rank is a better column, and a vague heading may mean something else.
+const MEANINGS = [
+  {
+    field: 'name',
+    rank: 1,
+    whole: true,
+    words: /\b(full ?name|first (and |name (and )?)?(last ?|sur)name|name and surname)\b/,
+  },
+  { field: 'firstName', rank: 0, words: /\b((first|given|christian) ?name|forename|fname|name first)\b|^first$/ },
+  { field: 'lastName', rank: 0, words: /\b((last|family) ?name|surname|lname|name last)\b|^last$/ },
+  { field: 'email', rank: 0, words: /\b(e ?mail)( ?address)?\b|^mail$/ },
+  { field: 'phone', rank: 0, words: /\b(mobile|mob|cell|whats ?app)( ?(tele)?phone)?( ?number)?\b/ },
+  {
+    field: 'phone',
+    rank: 2,
+    words: /\b(home|business|work|office|other) ?(phone|telephone|tel|number)\b|\blandline\b/,
+  },
+  { field: 'phone', rank: 1, words: /\b((tele)?phone(number)?|tel|contact (number|no))\b/ },
+  { field: 'rating', rank: 0, words: /^rating$/ },
+  { field: 'rating', rank: 1, vague: true, words: /\bdoubles\b/ },
+  { field: 'rating', rank: 2, vague: true, words: /\b(dupr|rating)\b/ },
+  { field: 'rating', rank: 3, vague: true, words: /\b(skill|level)\b/ },
+  { field: 'gender', rank: 0, words: /\b(gender|sex|m [fw]|f m|(male|man) (or )?(female|woman))\b/ },
+  { field: 'notes', rank: 0, words: /\bnotes?\b/ },
+  { field: 'notes', rank: 1, words: /\b(comments?|remarks)\b/ },
+  { field: 'name', rank: 0, words: /^name$/ },
+  { field: 'name', rank: 2, whole: true, words: /\b(player|member)?name\b/ },
+  { field: 'name', rank: 3, whole: true, vague: true, words: /^(player|member|participant|attendee|name)s?$/ },
+];
+
+// Words that forms and address books put around any heading: "What is your name?", "E-mail 1 - Value".
+const FILLER = /\b(what is|whats|please|enter|your|the|of|value|current|new|optional|required|if known)\b/g;
+// Words that leave a column the player's own.
+const OWN =
+  /^((player|member|participant|attendee|registrant|customer|athlete|student)s?|contact|display|legal|primary|preferred|personal|main|home|work|number|no|pickleball|dupr|self|skill|rating|level|singles|old|previous|identity)$/;
+const SOMEBODY_ELSES =
+  /\b(emergency|ice|kin|parent|mother|father|guardian|partner|spouse|doctor|gp|carer|coach|captain|organi[sz]er|host|opponent|referr\w+|venue|event|session|team|company|assistant)s?\b/;
+// A column about a field, which does not hold it.
+const ABOUT_FIELD =
+  /\b(label|type|id|status|date|updated|change|reliability|source|verified|confirm\w*|consent|opt|phonetic|min\w*|max\w*|average|membership|fax)\b|\be ?mail.* name\b/;
+const SECOND_BEST = /\b(singles|old|previous|last (year|season))\b/;
+
+const wordsOf = (heading) =>
+  fold(heading.replace(/([a-z])([A-Z])/g, '$1 $2'))
+    .replace(/'/g, '')
+    .replace(/#/g, ' number ')
+    .replace(/[^a-z]+/g, ' ')
+    .replace(FILLER, '')
+    .replace(/ +/g, ' ')
+    .trim();
+
+function meaningIn(text) {
+  const meaning = MEANINGS.find(({ words }) => words.test(text));
+  const others = meaning && text.replace(meaning.words, '').split(' ');
+  return meaning && { ...meaning, strangeWords: others.filter((word) => word && !OWN.test(word)) };
+}
+
+/**
+ * Returns { field, rank, vague, whole, strangeWords } or undefined. `whole` marks a name that is no mere part of one.
+ * With strange words a heading is vague, and a name is 'otherName': that of an event, a team or a club.
+ */
+export function meaningOf(wholeHeading) {
+  const heading = plainFigures(wholeHeading.slice(0, MAX_HEADING_LENGTH));
+  const text = wordsOf(heading);
+  if (SOMEBODY_ELSES.test(text) || ABOUT_FIELD.test(text)) return undefined;
+  // Text in brackets counts where it is understood, as in "Name (first)".
+  const readings = [text, wordsOf(heading.replace(/\(.*?\)/g, ''))].map(meaningIn);
+  const meaning = readings.find((one) => one && !one.strangeWords.length) ?? readings[1];
+  if (!meaning?.strangeWords.length) return meaning;
+  return { ...meaning, field: meaning.field === 'name' ? 'otherName' : meaning.field, vague: true };
+}
+
+/** Lower is better. A heading with a year comes after one without, and after one with a later year. */
+export function rankOf(heading) {
+  const meaning = meaningOf(heading);
+  if (!meaning || meaning.field === 'otherName') return Infinity;
+  const [year] = heading.match(/\b20\d\d\b/) ?? [];
+  const age = SECOND_BEST.test(wordsOf(heading.slice(0, MAX_HEADING_LENGTH))) ? 100 : 2100 - (year ?? 2100);
+  return age * MEANINGS.length + meaning.rank;
+}

@@ -1,0 +1,60 @@
+// Whether a new name is written as the other names are. What stands out is probably a heading or a piece of chat.
+import { groupedBy } from '../../utils/collections.js';
+import { isFirstName, SOMEBODYS } from '../suggestions.js';
+import { isMarked } from './lines.js';
+import { isSmall, seemsMember } from './person.js';
+import { wordsDoubtComing } from './words.js';
+
+const RARE_SHARE = 1 / 4;
+const MAX_NAME_WORDS = 5;
+
+/** Whether nothing but symbols comes before the name, and nothing but a set-off remark after it. */
+export const standsAlone = ({ name, before, runsOn }) =>
+  Boolean(name) && !runsOn && !/\d/.test(before) && name.split(' ').length <= MAX_NAME_WORDS;
+
+function lettersOf(name) {
+  if (name.toLowerCase() === name.toUpperCase()) return 'caseless';
+  if (isSmall(name.split(' ')[0])) return 'small';
+  return name === name.toUpperCase() && name.length > 1 ? 'capitals' : 'usual';
+}
+
+function markOf(before) {
+  if (/[*_#=-]/.test(before)) return 'emphasis';
+  return /\p{So}/u.test(before) ? 'badge' : 'no mark';
+}
+
+const traitsOf = ({ name, before, after }) => [
+  lettersOf(name),
+  ['one word', 'two words'][name.split(' ').length - 1] ?? 'more words',
+  markOf(before),
+  /\d/.test(after) ? 'figure' : 'no figure',
+];
+
+/** Returns a function from one of these people to the traits that few of the others share. */
+export function rareTraitsAmong(people) {
+  const models = new Set(people.filter((person) => standsAlone(person) || seemsMember(person)));
+  const sharing = groupedBy(models, traitsOf);
+  return (person) => {
+    const self = Number(models.has(person));
+    const isRare = (trait) => (sharing.get(trait)?.length ?? 0) - self < RARE_SHARE * (models.size - self);
+    return traitsOf(person).filter(isRare);
+  };
+}
+
+/** Whether a person's `rareTraits` make the name doubtful. A number or a bullet already says that a line is an entry. */
+export function standsOut({ name, rareTraits }, line, players) {
+  const has = (...traits) => traits.some((trait) => rareTraits.includes(trait));
+  if (SOMEBODYS.test(name)) return true;
+  const [first, ...more] = name.split(' ');
+  const isOddLine = has('caseless', 'emphasis', 'badge', 'no mark') || (has('figure') && !more.length);
+  // A remark can pass for part of a longer name: "gus away", "Gus Hill Maybe", or "Bo Late" among first names.
+  const mayHoldRemark =
+    lettersOf(name) !== 'usual' ||
+    wordsDoubtComing(more.join(' ')) ||
+    (has('two words') && isFirstName(first, players));
+  return (
+    has('small', 'capitals', 'one word') ||
+    (isOddLine && !isMarked(line)) ||
+    (has('two words', 'more words') && mayHoldRemark)
+  );
+}
