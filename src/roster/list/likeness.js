@@ -2,7 +2,7 @@
 import { groupedBy } from '../../utils/collections.js';
 import { isFirstName, SOMEBODYS } from '../suggestions.js';
 import { isMarked } from './lines.js';
-import { isSmall, seemsMember } from './person.js';
+import { isSmall, PARTICLE, seemsMember } from './person.js';
 import { wordsDoubtComing } from './words.js';
 
 const RARE_SHARE = 1 / 4;
@@ -14,7 +14,7 @@ export const standsAlone = ({ name, before, runsOn }) =>
 
 function lettersOf(name) {
   if (name.toLowerCase() === name.toUpperCase()) return 'caseless';
-  if (isSmall(name.split(' ')[0])) return 'small';
+  if (isSmall(name.split(' ').find((word) => !PARTICLE.test(word)) ?? name)) return 'small';
   return name === name.toUpperCase() && name.length > 1 ? 'capitals' : 'usual';
 }
 
@@ -32,10 +32,11 @@ const traitsOf = ({ name, before, after }) => [
 
 /** Returns a function from one of these people to the traits that few of the others share. */
 export function rareTraitsAmong(people) {
-  const models = new Set(people.filter((person) => standsAlone(person) || seemsMember(person)));
-  const sharing = groupedBy(models, traitsOf);
+  // Each name counts once, so that a repeated caption does not vouch for itself.
+  const models = new Map(people.filter((one) => standsAlone(one) || seemsMember(one)).map((one) => [one.name, one]));
+  const sharing = groupedBy(models.values(), traitsOf);
   return (person) => {
-    const self = Number(models.has(person));
+    const self = Number(models.has(person.name));
     const isRare = (trait) => (sharing.get(trait)?.length ?? 0) - self < RARE_SHARE * (models.size - self);
     return traitsOf(person).filter(isRare);
   };

@@ -18,7 +18,7 @@ const SYMBOLS = /^[^\p{L}\p{Nd}]*/u;
 // "3.", "3)", "3 -", "3rd", "c)" or a keycap, where no digit follows to make it a time or a rating.
 const NUMBER =
   /^(?:(?:\d\ufe0f?\u20e3){1,3}|\d\d?(?:st|nd|rd|th)[.):]|\p{Nd}{1,4} ?[.):\]\-–—,/°º]{1,2}(?!\.?\d)|[a-z][.)] |[A-Z]\) )/u;
-const BARE_NUMBER = /^\d\d?(?:st|nd|rd|th) |^\p{Nd}{1,4}(?![.,:/-]?\p{Nd}|[a-z]| ?[AaPp][Mm]\b)/u;
+const BARE_NUMBER = /^\d\d?(?:st|nd|rd|th) |^\p{Nd}{1,4}(?![.,:/-]?\p{Nd}|[a-z]| ?([ap]m|[AP]M)\b)/u;
 const START_OF_PHONE = /^\d{3,}\)?[ -]\d{3}/;
 const BULLET = /^(?:[-–—•·‣▪◦●○](?![-–—])|\* |(?=\[[ xX]?\])) ?/;
 const LABEL = /^((?:[^:(<]|\d:\d){1,80}?): (?=.*\p{L})(.+)$/u;

@@ -25,7 +25,7 @@ const BEFORE_WORDS = new RegExp(`^(?:${FIGURE.source}|[^\\p{L}])*`, 'iu');
 // A full stop belongs to a name only after an initial or a title.
 const NAME_WORD = String.raw`(?:(?:\p{L}\.)+|(?:[DJMS]r|Mrs|Ms|St)\.|\p{L}(?:[\p{L}\p{M}\u200c]|['’・-](?=\p{L}))*)`;
 const RUN_OF_WORDS = new RegExp(`^${NAME_WORD}(?: (?!x\\d)${NAME_WORD})*`, 'u');
-const PARTICLE = /^(van|von|der|den|de|del|della|di|da|dos|du|la|le|el|al|bin|binti|ter)$/;
+export const PARTICLE = /^(van|von|der|den|de|del|della|di|da|dos|du|la|le|el|al|bin|binti|ter)$/;
 const SET_OFF = /[([{][^)\]}]*|( -|- |[–—]).*/g;
 
 export const isSmall = (text) => text === text.toLowerCase() && text !== text.toUpperCase();
