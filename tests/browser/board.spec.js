@@ -1,7 +1,7 @@
 import { gamesInPlay, playersIn, previewOf, startTimers } from '../../src/engine/index.js';
 import { shortNames } from '../../src/screens/board/shortNames.js';
 import { awkwardPlayers, rollingSession } from '../support/boards.js';
-import { playSession } from '../support/clubs.js';
+import { makePlayers, playSession } from '../support/clubs.js';
 import { expect, test } from './organiser.js';
 
 const boardOn = (page) => page.getByRole('main', { name: 'Board' });
@@ -65,7 +65,7 @@ for (const [count, courts, width, height] of [
       await expectEveryoneInView(app, players);
       await expect(boardOn(page).getByRole('timer').first()).toBeInViewport({ ratio: 1 });
       await expect(boardOn(page).getByText(/^Sam [OW]/)).toHaveCount(2);
-      const bench = boardOn(page).getByRole('group', { name: /^(Sitting out|Up next)/ });
+      const bench = boardOn(page).getByRole('group', { name: /^(Sitting out|Waiting)/ });
       expect((await bench.boundingBox()).width).toBeGreaterThan(width - 20);
     }
   });
@@ -109,13 +109,82 @@ test('past what fits, the pages turn by themselves and drop nobody', async ({ ap
   }
 });
 
-test('the Board shows no rating or contact detail, and no touch on it changes anything', async ({ app, page }) => {
-  const players = awkwardPlayers(26);
-  await openBoard(app, players, playSession(players, { courts: [3.5, null, null, null] }));
-  const [stored, shown] = [await app.stored('sessions'), await boardOn(page).innerText()];
-  expect(shown).not.toMatch(/\d\.\d|@|555/);
-  for (const part of await boardOn(page).locator('[role=timer], [role=group] [dir=auto]').all()) await part.click();
-  expect([await app.stored('sessions'), await boardOn(page).innerText()]).toEqual([stored, shown]);
+test('the Board shows no rating, remark or contact detail, nor what the organiser last did', async ({ app, page }) => {
+  const players = awkwardPlayers(27);
+  const { id } = players[26];
+  const session = playSession(players.slice(0, 26), { courts: [3.5, null, null, null], expectedIds: [id] });
+  await app.open({
+    players,
+    settings: { showRatings: true },
+    sessions: [{ ...session, remarks: { [id]: 'bad knee' } }],
+  });
+  for (const button of ['Start timer', 'Reset', 'Board']) await app.tap(button);
+  await expect(app.button('Undo')).toBeHidden();
+  for (const [button, front] of [
+    ['Start timer', boardOn(page)],
+    ['Next round', boardOn(page)],
+    ['I’m here', app.dialog],
+  ]) {
+    await app.tap(button);
+    expect(await front.ariaSnapshot()).not.toMatch(/\d\.\d|@|555|knee|End session/);
+  }
+});
+
+test.describe('on a tablet', () => {
+  const players = makePlayers(20);
+  const late = players.slice(18);
+
+  async function begin(app, setup) {
+    await app.page.setViewportSize({ width: 1024, height: 768 });
+    const options = { courts: 4, rounds: 0, expectedIds: late.map(({ id }) => id), ...setup };
+    await openBoard(app, players, playSession(players.slice(0, 18), options));
+  }
+  async function score(app, court, points) {
+    await app.press(app.button(/ won$/, app.group(`Court ${court}`)).first());
+    await app.answer(String(points));
+  }
+  async function checkIn(app, { name }, where) {
+    await app.tap('I’m here');
+    await app.answer(name);
+    await expect(app.dialog).toContainText(new RegExp(`${name} is here, and ${where}`));
+    await app.answer('Close');
+  }
+  async function expectStored(app, results) {
+    await expect(app.button('I’m here')).toBeHidden();
+    const games = (await app.stored('sessions'))[0].rounds.flatMap((round) => round.games);
+    expect(games.filter(({ scoreA }) => scoreA === 11)).toHaveLength(results);
+    expect(games.flatMap(playersIn)).toEqual(expect.arrayContaining(late.map(({ id }) => id)));
+    expect(await app.stored('players')).toEqual(players);
+  }
+
+  test('a rolling evening is run from the Board alone, at three taps a changeover', async ({ app }) => {
+    await begin(app, { rolling: true, timed: false });
+    await app.tap('Start Courts 1, 2, 3 and 4');
+    for (const [turn, court] of [2, 4, 1, 3, 2, 1].entries()) {
+      if (late[turn]) await checkIn(app, late[turn], '\\w');
+      const taps = await app.countTaps(() => score(app, court, turn).then(() => app.tap(`Start Court ${court}`)));
+      expect(taps).toBe(3);
+    }
+    for (const button of ['Finished on Court 4', 'Undo', 'Finished on Court 3', 'Start Court 3']) await app.tap(button);
+    await expect(app.button(/^Finished/)).toHaveCount(4);
+    await expectStored(app, 6);
+  });
+
+  test('whole rounds are run from the Board alone, at two taps a court, Next round and Confirm', async ({ app }) => {
+    await begin(app);
+    for (const button of ['Next round', 'Confirm']) await app.tap(button);
+    for (const round of [1, 2, 3]) {
+      if (late[round - 1]) await checkIn(app, late[round - 1], `in the draw for round ${round + 1}`);
+      const taps = await app.countTaps(async () => {
+        for (const court of [1, 2, 3, 4]) await score(app, court, court);
+        await app.tap('Next round');
+        await app.sees(`Round ${round + 1} preview`);
+        await app.tap('Confirm');
+      });
+      expect(taps).toBe(2 * 4 + 2);
+    }
+    await expectStored(app, 12);
+  });
 });
 
 test('“Time is up” shows on the Board and hides nobody', async ({ app, page }) => {

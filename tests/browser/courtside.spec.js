@@ -1,5 +1,9 @@
+import { confirmRound } from '../../src/engine/index.js';
+import { rollingSession } from '../support/boards.js';
 import { makePlayers, playSession } from '../support/clubs.js';
 import { expect, test } from './organiser.js';
+
+const RESTRICTED = { id: 'court-9', name: 'Court 9', minRating: 7 };
 
 async function live(app, count, options) {
   const players = makePlayers(count, { detailed: true });
@@ -38,6 +42,66 @@ for (const [keys, result] of [
     await expect(app.page.locator('input:focus')).toHaveCount(0);
   });
 }
+
+test('a timed game’s winners get their points in one tap, and the session remembers them', async ({ app }) => {
+  await live(app, 8, { courts: 2 });
+  const [first, second] = (await app.games()).map(({ teams }) => `${teams[0].join(' and ')} won`);
+  await app.tap(first);
+  await app.choose('9');
+  await app.answer('5');
+  await app.sees(`${first} 9–5 on Court 1`);
+  await app.tap(second);
+  await app.sees('With 9 points');
+  await app.answer('2');
+  await expect(app.heading(/, 9 to [52]$/)).toHaveCount(2);
+});
+
+for (const [width, height] of [
+  [844, 390],
+  [1024, 768],
+]) {
+  test(`at ${width} × ${height} four courts and the bench fill the width, with no scrolling`, async ({ app, page }) => {
+    await page.setViewportSize({ width, height });
+    async function expectInView(...benches) {
+      await expect(app.button('Undo')).toBeInViewport({ ratio: 1 });
+      for (const name of ['Court 1', 'Court 4', ...benches]) await expect(app.group(name)).toBeInViewport({ ratio: 1 });
+      const edges = await Promise.all(
+        [app.group('Court 4'), app.button('End session')].map((one) => one.boundingBox()),
+      );
+      expect(Math.max(...edges.map((box) => box.x + box.width))).toBeGreaterThan(width - 20);
+    }
+    await live(app, 26, { courts: 4 });
+    await app.press(app.button(/ won$/).first());
+    await app.answer('7');
+    await expectInView('Sitting out');
+    await live(app, 26, { courts: 4, rounds: 0, rolling: true });
+    await app.tap(/^Start Courts/);
+    await expectInView('Up next', 'Waiting');
+  });
+}
+
+test('eight rolling courts keep 60% of a phone, with a notice, an alarm and a message at once', async ({
+  app,
+  page,
+}) => {
+  const players = makePlayers(36);
+  const session = rollingSession(players, { courts: 8, finishes: 0, now: Date.now() - 13 * 60_000 });
+  await app.open({ players, sessions: [{ ...confirmRound(session), courts: [...session.courts, RESTRICTED] }] });
+  await app.tap('Finished on Court 1');
+  await expect(page.getByRole('alert')).toContainText('Time is up');
+  await expect(app.button('Undo')).toBeHidden();
+  const notice = await app.button(/^Court 9 stays empty/).boundingBox();
+  const [firstCourt, alarm] = [await app.group('Court 1').boundingBox(), await page.getByRole('alert').boundingBox()];
+  expect(notice.height).toBe(44);
+  expect((Math.min(alarm.y, notice.y) - firstCourt.y) / 844).toBeGreaterThanOrEqual(0.6);
+
+  await app.tap('OK');
+  await app.sees('Court 1 has finished');
+  await app.stored('sessions');
+  await page.reload();
+  await expect(app.group('Court 2')).toContainText('Time is up');
+  await expect(page.getByRole('alert')).toBeHidden();
+});
 
 test('with the game timer off there is no clock', async ({ app, page }) => {
   await live(app, 8, { courts: 2, timed: false });
@@ -80,6 +144,7 @@ test('End session points out a game with one score, then opens the standings', a
 
 test('a court whose minimum nobody meets is opened and used in one tap, which can be undone', async ({ app }) => {
   await live(app, 9, { courts: [7, null] });
+  await app.tap(/^Court 1 stays empty/);
   await app.tap('Open Court 1 and start a game');
   await expect(app.group('Court 1')).toContainText('Open to all');
   expect(await app.bench()).toHaveLength(1);

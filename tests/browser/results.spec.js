@@ -50,7 +50,8 @@ test('the headings stay in view down to the last of 60 players', async ({ app, p
   await app.tap('Stats');
   await app.choose('Standings');
   await expectHeadingStays('Won');
-  await app.more('Playing time');
+  await app.tap('Stats');
+  await app.choose('Playing time');
   await expectHeadingStays('Round');
 });
 
@@ -58,7 +59,8 @@ test('in Playing time a row stays one row, however many rounds there are', async
   const heights = new Set();
   for (const rounds of [2, 12, 30]) {
     await live(app, 9, { courts: 2, rounds });
-    await app.more('Playing time');
+    await app.tap('Stats');
+    await app.choose('Playing time');
     await expect(rowsIn(app)).toHaveCount(9);
     for (const { height } of await boxes(rowsIn(app))) heights.add(height);
     const numbers = await boxes(app.dialog.getByText(/^\d+$/));
@@ -79,7 +81,8 @@ test('in Playing time the figures and the banner agree', async ({ app }) => {
   async function openAfter(benches) {
     for (const first of benches) evening.playWithBench(benchFrom(first));
     await app.open({ players, sessions: [evening.session] });
-    await app.more('Playing time');
+    await app.tap('Stats');
+    await app.choose('Playing time');
   }
   // Four rounds of 20 places give each of 27 players 2.96 games, which is not quite a game more than two.
   await openAfter([1, 8, 15, 1]);
@@ -96,8 +99,7 @@ test('a rolling session speaks of games and minutes waited, not of rounds and si
   await app.tap('Stats');
   await expect(app.group(/played \d, minutes waited \d+/)).toHaveCount(14);
   expect(await app.dialog.ariaSnapshot()).not.toMatch(/round|sat out/i);
-  await app.answer('Close');
-  await app.more('Playing time');
+  await app.choose('Playing time');
   await expect(app.group(/fair share \d\.\d.*Waited \d+ minutes/)).toHaveCount(14);
   expect(await app.dialog.ariaSnapshot()).not.toMatch(/round|sat out/i);
 });

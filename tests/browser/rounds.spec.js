@@ -33,7 +33,7 @@ test('a minimum refuses a swap, names who never rests, and is mended in one tap'
   await app.select('Ada Quill');
   await app.select('Ivo Marin');
   await app.sees('Ivo Marin is below the minimum of 4.0 on Court 1.');
-  await app.sees(/never rest/);
+  await app.tap(/never rest/);
   await app.tap('Open Court 1 to everyone this round');
   await expect(app.text(/never rest/)).toBeHidden();
   await app.sees('Court 1 is open to everyone this round.');
@@ -71,7 +71,8 @@ test('a substitute comes on, the next due first, and the playing-time view shows
   expect((await app.playing())[0]).toBe(waiting);
   await expect(app.group('Paused')).toContainText(hurt);
 
-  await app.more('Playing time');
+  await app.tap('Stats');
+  await app.choose('Playing time');
   await app.sees('Everyone is within one game');
   await expect(app.group(new RegExp(`^${hurt}: .*Away in round 2`))).toBeVisible();
   await expect(app.group(`${waiting}: 2 games, fair share 1.9`)).toBeVisible();

@@ -1,6 +1,9 @@
 import { joinSession } from '../../../src/club/arrivals.js';
+import { ATTENDANCE_SENTENCES } from '../../../src/club/attendanceWording.js';
+import { activeSessionOf, lookupsOf } from '../../../src/club/lookups.js';
 import { deletePlayer } from '../../../src/club/players.js';
 import { canUndo } from '../../../src/club/undo.js';
+import { latestUndo, messageOf, withUndo } from '../../../src/club/undoList.js';
 import * as engine from '../../../src/engine/index.js';
 import { makeCourts } from '../../support/clubs.js';
 import { Desk, stranger } from '../../support/desk.js';
@@ -146,5 +149,46 @@ describe('in rolling play', () => {
     const desk = rolling();
     const { club } = desk;
     expect(desk.undo(desk.do('substitute', onCourt(desk), waiting(desk))).club).toEqual(club);
+  });
+});
+
+describe('the list of what was done', () => {
+  function listing(desk) {
+    const list = { undos: [] };
+    list.add = (said, command) => {
+      const before = desk.club;
+      command();
+      list.undos = withUndo(list.undos, { before, after: desk.club, said });
+    };
+    return list;
+  }
+
+  test('takes a run of typed digits as one change, and only while something older is on offer', () => {
+    const desk = underWay();
+    const list = listing(desk);
+    const type = (score) =>
+      list.add({ words: 'Typed', minor: 'score' }, () => desk.do('setScore', { ...RESULT, side: 'A', score }));
+    type(3);
+    expect(list.undos).toEqual([]);
+    list.add('Paused', () => desk.do('pausePlayer', 'p3'));
+    const paused = desk.club;
+    [1, 11].forEach(type);
+    expect(desk.undo(latestUndo(desk.club, list.undos).undo).club).toEqual(paused);
+    expect(messageOf(latestUndo(desk.club, list.undos), desk.club)).toBe('Paused');
+  });
+
+  test('does not go on saying what has stopped being true', () => {
+    const desk = underWay();
+    const list = listing(desk);
+    const said = (club) => ATTENDANCE_SENTENCES.resume(activeSessionOf(club), lookupsOf(club), 'p14');
+    const message = () => messageOf(latestUndo(desk.club, list.undos), desk.club);
+    list.add(said, () => desk.do('resumePlayer', 'p14'));
+    expect(message()).toMatch(/on Court \d in round 2$/);
+    desk.do(
+      'swapPlayers',
+      'p14',
+      engine.previewOf(desk.session).sitOutIds.find((id) => !['p1', 'p2'].includes(id)),
+    );
+    expect(message()).toMatch(/sits out round 2$/);
   });
 });

@@ -2,9 +2,6 @@
 import { alarmsOf, answerAlarms } from '../../../src/club/alarms.js';
 import { reopenSession } from '../../../src/club/sessions.js';
 import * as engine from '../../../src/engine/index.js';
-import { takeOutClockJump } from '../../../src/engine/play/clockJump.js';
-import { carryOn, endLeftRunning } from '../../../src/engine/play/ending.js';
-import { giveResult } from '../../../src/engine/play/scores.js';
 import { minutesWaiting } from '../../../src/engine/record/waits.js';
 import { MINUTE_MS, toIso } from '../../../src/utils/instants.js';
 import { Desk } from '../../support/desk.js';
@@ -36,7 +33,7 @@ describe('a quick score', () => {
 
   test('finishes a rolling game, but a correction does not finish that court’s next', () => {
     const evening = rolling();
-    const give = (loserPoints) => giveResult(evening.session, result('court-1', { loserPoints }), evening.tools);
+    const give = (loserPoints) => engine.giveResult(evening.session, result('court-1', { loserPoints }), evening.tools);
     evening.session = give(4);
     expect(engine.gamesInPlay(evening.session)).toMatchObject([{ court: { id: 'court-2' } }]);
     evening.play();
@@ -99,8 +96,11 @@ describe('ending', () => {
     desk.now += 7 * DAY_MS;
     desk.do('startAnyway');
     expect(engine.isLeftRunning(desk.session, desk.now)).toBe(true);
-    expect(endLeftRunning(desk.session, { leaveOutCurrent: true })).toMatchObject({ endedAt, rounds: [{ index: 1 }] });
-    desk.run(carryOn);
+    expect(engine.endLeftRunning(desk.session, { leaveOutCurrent: true })).toMatchObject({
+      endedAt,
+      rounds: [{ index: 1 }],
+    });
+    desk.run(engine.carryOn);
     expect(engine.isLeftRunning(desk.session, desk.now)).toBe(false);
   });
 });
@@ -119,7 +119,7 @@ describe('the device’s clock', () => {
 
   test('that is right changes nothing', () => {
     const { session, tools } = rolling().wait(5).finish('court-1');
-    expect(takeOutClockJump(session, tools.now)).toBe(session);
+    expect(engine.takeOutClockJump(session, tools.now)).toBe(session);
   });
 
   test('set back an hour leaves timers and waits as they were', () => {
@@ -127,16 +127,16 @@ describe('the device’s clock', () => {
     evening.wait(3).finish('court-1').play();
     const lastSeen = evening.wait(2).tools.now;
     const now = lastSeen - HOUR_MS;
-    const session = takeOutClockJump(evening.session, now, lastSeen);
+    const session = engine.takeOutClockJump(evening.session, now, lastSeen);
     expect([minutesLeft(session, now), longestWait(session, now)]).toEqual([[10, 7], 5]);
     // With the app closed meanwhile, the two minutes since the last change are lost.
-    expect(minutesLeft(takeOutClockJump(evening.session, now), now)).toEqual([12, 9]);
+    expect(minutesLeft(engine.takeOutClockJump(evening.session, now), now)).toEqual([12, 9]);
   });
 
   test('set a day ahead for one Finished, and put right, leaves no trace', () => {
     const evening = rolling().wait(5);
     const { now } = evening.tools;
-    const session = takeOutClockJump(engine.finishGame(evening.session, 'court-1', { now: now + DAY_MS }), now);
+    const session = engine.takeOutClockJump(engine.finishGame(evening.session, 'court-1', { now: now + DAY_MS }), now);
     expect(session.rounds[0]).toMatchObject({
       startedAt: evening.round.startedAt,
       games: [{ finishedAt: toIso(now) }, {}],
