@@ -9,7 +9,7 @@ const SECTIONS = ['new', 'expected', 'suggested', 'paused', 'active', 'left', 'o
 
 /**
  * Returns a function that parts a list of players into [{ section, players }], by how things stand in this session.
- * Anyone added to the `roster` later is 'new'.
+ * Anyone added to the `roster` later is 'new'. If the list is `ranked`, so are the sections, by their first players.
  */
 export function checkInOrder(session, { roster, groups, lastSession }) {
   const attendance = attendanceOf(session);
@@ -25,9 +25,12 @@ export function checkInOrder(session, { roster, groups, lastSession }) {
     .slice(0, Math.max(0, ARRIVALS_ON_TOP - attendance.expectedIds.length));
   for (const id of suggestedIds) sectionOf.set(id, 'suggested');
 
-  return (players) => {
+  const placeOf = ({ id }) => sectionOf.get(id) ?? (known.has(id) ? 'others' : 'new');
+
+  return (players, ranked) => {
     const lists = Object.fromEntries(SECTIONS.map((section) => [section, []]));
-    for (const one of players) lists[sectionOf.get(one.id) ?? (known.has(one.id) ? 'others' : 'new')].push(one);
-    return SECTIONS.filter((section) => lists[section].length).map((section) => ({ section, players: lists[section] }));
+    for (const one of players) lists[placeOf(one)].push(one);
+    const order = ranked ? [...new Set(players.map(placeOf))] : SECTIONS.filter((section) => lists[section].length);
+    return order.map((section) => ({ section, players: lists[section] }));
   };
 }

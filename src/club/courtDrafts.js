@@ -1,20 +1,19 @@
-// Courts while they are being typed: { courtCount, courts, idStem }, the count and each court's minimum as text.
+// Courts while they are being typed: { courtCount, courts }, the count and each court's minimum as text.
 // `courts` keeps those past the count, because typing 12 passes through 1, which must not throw their names away.
+// During a session there are also the `courtsInPlay`, and an `idStem` that begins the id of each court that is added.
 import { COURTS } from '../config/limits.js';
 import { findByName, ratingText, readName, readRating } from '../roster/index.js';
+import { inserted } from '../utils/collections.js';
 import { clamp, wholeNumberIn } from '../utils/numbers.js';
 
-/** A court that is added gets an id that begins with `idStem`. */
-export const draftCourts = (courts, idStem) => ({
-  courtCount: String(courts.length),
-  courts: courts.map(({ id, name, minRating, shared = false }) => ({
-    id,
-    name,
-    minRating: ratingText(minRating),
-    shared,
-  })),
-  idStem,
+export const draftCourt = ({ id, name, minRating, shared = false }) => ({
+  id,
+  name,
+  minRating: ratingText(minRating),
+  shared,
 });
+
+export const draftCourts = (courts) => ({ courtCount: String(courts.length), courts: courts.map(draftCourt) });
 
 export const courtsFilledBy = (playerCount) => clamp(Math.floor(playerCount / 4), COURTS);
 
@@ -23,14 +22,34 @@ export function readCourtCount(text) {
   return value ? { value } : { error: `A session has ${COURTS.min} to ${COURTS.max} courts` };
 }
 
-/** As many courts as the count says, the new ones under the first free names. While the count is bad, all are shown. */
-export function shownCourts({ courtCount, courts, idStem }) {
-  const count = readCourtCount(courtCount).value ?? courts.length;
-  const shown = courts.slice(0, count);
-  for (let number = shown.length + 1; shown.length < count; number += 1) {
-    const added = { id: `${idStem}-${number}`, name: `Court ${number}`, minRating: '', shared: false };
-    if (!findByName(shown, added.name) && !shown.some(({ id }) => id === added.id)) shown.push(added);
-  }
+const numberOf = ({ name }) => Number(name.match(/^\s*court\s+(\d+)\s*$/i)?.[1]);
+
+function firstFree(isTaken, from = 1) {
+  return isTaken(from) ? firstFree(isTaken, from + 1) : from;
+}
+
+/**
+ * Adds a court that was removed while its game goes on, or else the lowest number that is missing. A court with a name
+ * of its own stands for the number of its place.
+ */
+function withOneMore(shown, { courtsInPlay = [], idStem = 'court' }) {
+  const hasId = (id) => shown.some((court) => court.id === id);
+  const number = firstFree((n) => shown.some((court, place) => (numberOf(court) || place + 1) === n));
+  const returning = courtsInPlay.find(({ id, name }) => !hasId(id) && !findByName(shown, name));
+  const added = {
+    ...(returning ?? { name: `Court ${number}`, minRating: '', shared: false }),
+    // The engine knows a returning court by its name, so that under another name it can be another court.
+    id: `${idStem}-${firstFree((n) => hasId(`${idStem}-${n}`), number)}`,
+  };
+  const place = shown.findIndex((court) => numberOf(court) > numberOf(added));
+  return inserted(shown, place < 0 ? shown.length : place, added);
+}
+
+/** As many courts as the count says. While the count is bad, all are shown. */
+export function shownCourts(draft) {
+  const count = readCourtCount(draft.courtCount).value ?? draft.courts.length;
+  let shown = draft.courts.slice(0, count);
+  while (shown.length < count) shown = withOneMore(shown, draft);
   return shown;
 }
 
@@ -50,8 +69,7 @@ export function removeCourt(draft, courtId) {
   return { courtCount: String(courts.length), courts };
 }
 
-/** Only a court with a minimum can be shared. */
-export const shareableCourts = (draft) => shownCourts(draft).filter(({ minRating }) => readRating(minRating).value);
+export const restrictedCourts = (draft) => shownCourts(draft).filter(({ minRating }) => readRating(minRating).value);
 
 /** What a form calls a court's 'name' or 'minRating'. */
 export const courtField = (court, part) => `${part} of ${court.id}`;

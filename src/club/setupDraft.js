@@ -1,96 +1,147 @@
-// A session while it is being set up. Groups, last time's players and a pasted list say who is invited. Those who are
-// ticked are here, and the rest of the invited are expected.
-import { linkPartners, previewRound, withoutPreview } from '../engine/index.js';
+// A session while it is being set up, as plain JSON. Groups, last time's players and a pasted list say who is invited.
+// Those who are ticked are here, and the rest of the invited are expected.
+import { linkPartners } from '../engine/index.js';
 import { without } from '../utils/collections.js';
 import { toIso } from '../utils/instants.js';
-import { choicesIn, formOf } from './courtsForm.js';
+import { memoize } from '../utils/memoize.js';
+import { choicesIn, usualFormOf } from './courtsForm.js';
 import { entryOf } from './history.js';
 import { playersById } from './lookups.js';
 import { beginSession, changeSession } from './sessions.js';
 
-export const BLANK_DRAFT = {
-  hereIds: new Set(),
-  /** Those ticked on their own, who stay when a group of theirs is taken off. */
-  singleIds: [],
-  /** In the order chosen. */
-  groups: [],
-  pastedIds: [],
-  /** "Same as last time": { session, playerIds, groupIds }, the groups being those that it added. */
-  repeat: null,
+// An invitation's id is its group's, or one of these.
+const LAST_TIME = 'last time';
+const PASTED = 'pasted list';
+
+const DEFAULT_CHOICES = {
   /** The fields of the Courts step that no longer follow the defaults. */
   edits: {},
-  /** The group whose last evening those were taken from. */
+  /** The invitation whose last evening those were taken from. */
   editsFrom: null,
-  /** Fixed partners, as pairs of ids. */
-  links: [],
 };
 
-const DEFAULT_CHOICES = { edits: {}, editsFrom: null };
+export const BLANK_DRAFT = {
+  /** Each is { id, playerIds }, in the order chosen. Last time's also has its `sessionId`, and the `groupIds` it added. */
+  invitations: [],
+  /** Each is { playerId, by }: the invitation that it goes with, or null. Someone can be ticked by several. */
+  ticks: [],
+  /** What the pasted list said of each player. */
+  remarks: {},
+  /** Whether last time's fixed partners are linked again. */
+  keepsPartners: false,
+  ...DEFAULT_CHOICES,
+};
 
-export const invitedIn = ({ groups, pastedIds, repeat }) =>
-  new Set([...groups.flatMap(({ playerIds }) => playerIds), ...pastedIds, ...(repeat?.playerIds ?? [])]);
+const idsTicked = memoize((ticks) => new Set(ticks.map(({ playerId }) => playerId)));
+const idsInvited = memoize((invitations) => new Set(invitations.flatMap(({ playerIds }) => playerIds)));
 
-export const expectedIn = (draft) => without([...invitedIn(draft)], draft.hereIds);
+export const hereIn = ({ ticks }) => idsTicked(ticks);
 
-export const hasAnyone = (draft) => draft.hereIds.size + invitedIn(draft).size > 0;
+export const invitedIn = ({ invitations }) => idsInvited(invitations);
 
-export const hasGroup = (draft, groupId) => draft.groups.some(({ id }) => id === groupId);
+export const expectedIn = (draft) => without([...invitedIn(draft)], hereIn(draft));
 
-const tick = (draft, ids) => ({ ...draft, hereIds: new Set([...draft.hereIds, ...ids]) });
+export const hasAnyone = (draft) => hereIn(draft).size + invitedIn(draft).size > 0;
 
-const untick = (draft, ids) => ({
+const invitationOf = ({ invitations }, id) => invitations.find((one) => one.id === id);
+
+export const hasGroup = (draft, groupId) => Boolean(invitationOf(draft, groupId));
+
+/** The id of the session that "Same as last time" has copied, if it is on. */
+export const repeatedId = (draft) => invitationOf(draft, LAST_TIME)?.sessionId;
+
+const isGroupId = (id) => id !== LAST_TIME && id !== PASTED;
+
+const groupIdsIn = ({ invitations }) => invitations.map(({ id }) => id).filter(isGroupId);
+
+/** The group whose last evening is offered. */
+export const leadingGroupId = (draft) => groupIdsIn(draft)[0] ?? null;
+
+/** A tick goes with whatever invites that player now. One for someone uninvited stands by itself. */
+export function tick(draft, playerIds) {
+  const ticks = without(playerIds, hereIn(draft)).flatMap((playerId) => {
+    const ids = draft.invitations.filter((one) => one.playerIds.includes(playerId)).map(({ id }) => id);
+    return (ids.length ? ids : [null]).map((by) => ({ playerId, by }));
+  });
+  return { ...draft, ticks: [...draft.ticks, ...ticks] };
+}
+
+export function untick(draft, playerIds) {
+  const unwanted = new Set(playerIds);
+  return { ...draft, ticks: draft.ticks.filter(({ playerId }) => !unwanted.has(playerId)) };
+}
+
+export const togglePlayer = (draft, id) => (hereIn(draft).has(id) ? untick : tick)(draft, [id]);
+
+const invite = (draft, invitation, hereIds = invitation.playerIds) => ({
   ...draft,
-  hereIds: new Set(without([...draft.hereIds], ids)),
-  singleIds: without(draft.singleIds, ids),
+  invitations: [...draft.invitations, invitation],
+  ticks: [...draft.ticks, ...hereIds.map((playerId) => ({ playerId, by: invitation.id }))],
 });
 
-export function togglePlayer(draft, id) {
-  if (draft.hereIds.has(id)) return untick(draft, [id]);
-  const singleIds = invitedIn(draft).has(id) ? draft.singleIds : [...draft.singleIds, id];
-  return tick({ ...draft, singleIds }, [id]);
-}
+/** Takes invitations off, with the ticks and the courts that they brought. */
+const withdraw = (draft, ids) => ({
+  ...draft,
+  invitations: draft.invitations
+    .filter(({ id }) => !ids.includes(id))
+    .map((one) => (one.groupIds ? { ...one, groupIds: without(one.groupIds, ids) } : one)),
+  ticks: draft.ticks.filter(({ by }) => !ids.includes(by)),
+  ...(ids.includes(draft.editsFrom) && DEFAULT_CHOICES),
+});
 
-export const tickAll = (draft) => tick(draft, invitedIn(draft));
+export const toggleGroup = (draft, { id, playerIds }) =>
+  hasGroup(draft, id) ? withdraw(draft, [id]) : invite(draft, { id, playerIds });
 
-export const untickAll = (draft) => untick(draft, invitedIn(draft));
-
-export const addPasted = (draft, ids) => tick({ ...draft, pastedIds: [...draft.pastedIds, ...ids] }, ids);
-
-/** Makes the changes, and unticks those whom nothing invites any longer. */
-function uninvite(draft, changes) {
-  const changed = { ...draft, ...changes };
-  const keepsEdits = !changed.editsFrom || hasGroup(changed, changed.editsFrom);
-  const droppedIds = without([...invitedIn(draft)], [...invitedIn(changed), ...draft.singleIds]);
-  return untick(keepsEdits ? changed : { ...changed, ...DEFAULT_CHOICES }, droppedIds);
-}
-
-const groupsBut = (draft, groupIds) => draft.groups.filter(({ id }) => !groupIds.includes(id));
-
-/** Copies a past session: who played, its groups, and its courts and choices. */
+/** Copies a past session: who played, its groups, and its courts and choices. Each group can be taken off alone. */
 export function repeatSession(draft, session, { players, groups }) {
-  const playerIds = entryOf(session).playerIds.filter((id) => playersById(players).has(id));
+  const playedIds = entryOf(session).playerIds.filter((id) => playersById(players).has(id));
   const added = groups.filter(({ id }) => session.groupIds?.includes(id) && !hasGroup(draft, id));
-  const repeat = { session, playerIds, groupIds: added.map(({ id }) => id) };
-  const copied = { repeat, groups: [...draft.groups, ...added], edits: formOf(session), editsFrom: null };
-  return tick({ ...draft, ...copied }, playerIds);
+  const whoPlayed = (ids) => ids.filter((id) => playedIds.includes(id));
+  const withGroups = added.reduce(
+    (next, { id, playerIds }) => invite(next, { id, playerIds }, whoPlayed(playerIds)),
+    draft,
+  );
+  const others = {
+    id: LAST_TIME,
+    playerIds: without(playedIds, idsInvited(added)),
+    sessionId: session.id,
+    groupIds: added.map(({ id }) => id),
+  };
+  return { ...invite(withGroups, others), edits: usualFormOf(session), editsFrom: LAST_TIME };
 }
 
-export const stopRepeating = (draft) =>
-  uninvite(draft, { repeat: null, groups: groupsBut(draft, draft.repeat.groupIds), ...DEFAULT_CHOICES });
+export const stopRepeating = (draft) => withdraw(draft, [LAST_TIME, ...invitationOf(draft, LAST_TIME).groupIds]);
 
-export function toggleGroup(draft, group) {
-  if (!hasGroup(draft, group.id)) return tick({ ...draft, groups: [...draft.groups, group] }, group.playerIds);
-  // Last time's players would keep the members of its own group ticked.
-  if (draft.repeat?.groupIds.includes(group.id)) return stopRepeating(draft);
-  return uninvite(draft, { groups: groupsBut(draft, [group.id]) });
+/**
+ * Tonight's list, as [{ playerId, remark }], knows better than a group or last time who is coming. Those stay chosen, for
+ * their courts and for History, but invite nobody. An earlier list stays, and so does anyone ticked on their own.
+ */
+export function addPasted(draft, pasted) {
+  const listedIds = pasted.map(({ playerId }) => playerId);
+  const remarks = Object.fromEntries(pasted.filter(({ remark }) => remark).map((one) => [one.playerId, one.remark]));
+  const narrowed = {
+    ...draft,
+    invitations: draft.invitations.filter(({ id }) => id !== PASTED).map((one) => ({ ...one, playerIds: [] })),
+    ticks: draft.ticks.filter(({ by }) => by === null || by === PASTED),
+    remarks: { ...draft.remarks, ...remarks },
+  };
+  const playerIds = [...new Set([...(invitationOf(draft, PASTED)?.playerIds ?? []), ...listedIds])];
+  return invite(narrowed, { id: PASTED, playerIds }, listedIds);
+}
+
+/** Those who are ticked or expected now, and would be neither after `addPasted`. */
+export function leftOffList(draft, pasted) {
+  const everyoneIn = (one) => [...hereIn(one), ...expectedIn(one)];
+  return without(everyoneIn(draft), everyoneIn(addPasted(draft, pasted)));
 }
 
 export const editChoices = (draft, changes) => ({ ...draft, edits: { ...draft.edits, ...changes } });
 
-/** The group whose last evening is offered. */
-export const leadingGroupId = (draft) => draft.groups[0]?.id ?? null;
-
-export const takeChoices = (draft, session) => ({ ...draft, edits: formOf(session), editsFrom: leadingGroupId(draft) });
+export const takeChoices = (draft, session) => ({
+  ...draft,
+  edits: usualFormOf(session),
+  editsFrom: repeatedId(draft) ? LAST_TIME : leadingGroupId(draft),
+});
 
 export const takeDefaults = (draft) => ({ ...draft, ...DEFAULT_CHOICES });
 
@@ -98,36 +149,37 @@ export const takeDefaults = (draft) => ({ ...draft, ...DEFAULT_CHOICES });
 export const linksOffered = (draft, session) =>
   (session?.participants ?? [])
     .map(({ playerId, partnerId }) => [playerId, partnerId])
-    .filter((pair) => pair[0] < pair[1] && pair.every((id) => draft.hereIds.has(id)));
+    .filter((pair) => pair[0] < pair[1] && pair.every((id) => hereIn(draft).has(id)));
 
-const isPair =
-  ([a, b]) =>
-  (other) =>
-    other[0] === a && other[1] === b;
+export const keepPartners = (draft, keepsPartners) => ({ ...draft, keepsPartners });
 
-export const hasLink = (draft, pair) => draft.links.some(isPair(pair));
+export const isFromToday = ({ savedAt }, now) => new Date(savedAt).toDateString() === new Date(now).toDateString();
 
-export const toggleLink = (draft, pair) => ({
-  ...draft,
-  links: hasLink(draft, pair) ? draft.links.filter((other) => !isPair(pair)(other)) : [...draft.links, pair],
-});
+/** A saved draft, less whatever has been deleted since. It is good only on the day that it was saved. */
+export function takeUpDraft({ savedAt, ...draft }, { players, groups }, now) {
+  if (!isFromToday({ savedAt }, now)) return BLANK_DRAFT;
+  const exists = (id) => playersById(players).has(id);
+  const deletedGroupIds = groupIdsIn(draft).filter((id) => !groups.some((group) => group.id === id));
+  const { invitations, ticks, ...rest } = withdraw(draft, deletedGroupIds);
+  return {
+    ...rest,
+    invitations: invitations.map((one) => ({ ...one, playerIds: one.playerIds.filter(exists) })),
+    ticks: ticks.filter(({ playerId }) => exists(playerId)),
+  };
+}
 
 /**
- * Starts the session, with round 1 in preview. `form` is the Courts step's, and is refused by field. `lastTime` is the
- * session that the step offered, so that no link is made which it did not show.
+ * Starts the session. `form` is the Courts step's, and is refused by field. `lastTime` is the session that the step
+ * offered, so that no link is made which it did not show.
  */
-export function beginFromDraft(club, { draft, form, lastTime }, { id, now, random }) {
+export function beginFromDraft(club, { draft, form, lastTime }, { id, now }) {
   const who = {
-    playerIds: [...draft.hereIds],
+    playerIds: [...hereIn(draft)],
     expectedIds: expectedIn(draft),
-    groupIds: draft.groups.map((group) => group.id),
+    groupIds: groupIdsIn(draft),
+    ...(Object.keys(draft.remarks).length > 0 && { remarks: draft.remarks }),
   };
-  const begun = beginSession(club, { id, startedAt: toIso(now), ...who, ...choicesIn(form) }, random);
-  const links = linksOffered(draft, lastTime).filter((pair) => hasLink(draft, pair));
-  if (!links.length) return begun;
-  // Nobody has seen the first draw, so it is made afresh and not mended.
-  return changeSession(begun, (session, lookups) => {
-    const linked = links.reduce((next, pair) => linkPartners(next, ...pair), withoutPreview(session));
-    return previewRound(linked, { ...lookups, random, now });
-  });
+  const begun = beginSession(club, { id, startedAt: toIso(now), ...who, ...choicesIn(form) });
+  const links = draft.keepsPartners ? linksOffered(draft, lastTime) : [];
+  return changeSession(begun, (session) => links.reduce((next, pair) => linkPartners(next, ...pair), session));
 }

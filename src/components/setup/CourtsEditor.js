@@ -4,24 +4,40 @@ import {
   editCourt,
   readCourtCount,
   removeCourt,
+  restrictedCourts,
   shownCourts,
   stepCourtCount,
 } from '../../club/courtDrafts';
 import { themedStyles } from '../../context/ThemeContext';
+import { FORMATS } from '../../engine';
 import { IconButton } from '../ui/Button';
 import { Card } from '../ui/Card';
 import { Field, StepperField } from '../ui/Field';
 import { Row } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 
+const HIGHEST_FIRST = 'A court with a minimum takes the highest-rated players first. One without is open to all.';
+const IN_TURNS = 'Everyone who meets a court’s minimum takes turns on it. One without is open to all.';
+
 export function CourtsEditor({ form: { draft, field, set } }) {
   const styles = useStyles();
+  const { minimums, sharesCourts } = FORMATS[draft.format];
+  const restricted = restrictedCourts(draft);
+  const inTurns = sharesCourts || (restricted.length > 0 && restricted.every(({ shared }) => shared));
   const canRemove = canRemoveCourt(draft);
   const fieldOf = (court, part) => ({
     ...field(courtField(court, part)),
     value: court[part],
     onChangeText: (text) => set(editCourt(draft, court.id, { [part]: text })),
   });
+  const removeButton = (court, place) => (
+    <IconButton
+      icon="delete"
+      label={`Remove court ${place + 1}`}
+      disabled={!canRemove}
+      onPress={() => set(removeCourt(draft, court.id))}
+    />
+  );
 
   return (
     <Card>
@@ -39,28 +55,26 @@ export function CourtsEditor({ form: { draft, field, set } }) {
             name={`Name of court ${place + 1}`}
             frameStyle={styles.name}
             {...fieldOf(court, 'name')}
+            after={!minimums && removeButton(court, place)}
           />
-          <Field
-            label="Minimum rating"
-            name={`Minimum rating of court ${place + 1}`}
-            frameStyle={styles.minimum}
-            inputMode="decimal"
-            placeholder="None"
-            {...fieldOf(court, 'minRating')}
-            after={
-              <IconButton
-                icon="delete"
-                label={`Remove court ${place + 1}`}
-                disabled={!canRemove}
-                onPress={() => set(removeCourt(draft, court.id))}
-              />
-            }
-          />
+          {minimums && (
+            <Field
+              label="Minimum rating"
+              name={`Minimum rating of court ${place + 1}`}
+              frameStyle={styles.minimum}
+              inputMode="decimal"
+              placeholder="None"
+              {...fieldOf(court, 'minRating')}
+              after={removeButton(court, place)}
+            />
+          )}
         </Row>
       ))}
-      <Txt kind="small" tone="muted">
-        A court with a minimum takes the highest-rated players first, unless it is shared. One without is open to all.
-      </Txt>
+      {minimums && (
+        <Txt kind="small" tone="muted">
+          {inTurns ? IN_TURNS : HIGHEST_FIRST}
+        </Txt>
+      )}
     </Card>
   );
 }

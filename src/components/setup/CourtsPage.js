@@ -2,40 +2,29 @@ import { useRef } from 'react';
 import { Page } from '../layout/Page';
 import { GameLengthField } from '../session/GameLengthField';
 import { Card } from '../ui/Card';
-import { SwitchRow } from '../ui/SwitchRow';
 import { CourtsEditor } from './CourtsEditor';
-import { MoreChoices } from './MoreChoices';
+import { Preferences } from './Preferences';
+import { SessionSwitch } from './SessionSwitch';
 
-/** The fields of club/courtsForm for tonight's `playerIds`, under any children. Once `underWay`, the kind of play is fixed. */
+/** The fields of club/courtsForm for tonight's `playerIds`, under any children. */
 export function CourtsPage({ form, playerIds, underWay, children }) {
   const page = useRef(null);
-  const { draft, field, set } = form;
   return (
     <Page ref={page}>
       {children}
       <CourtsEditor form={form} />
       <Card>
-        <GameLengthField
-          label="Game length in minutes"
-          {...field('gameMinutes')}
-          hint={
-            draft.timed ? underWay && 'It applies to the games in play too.' : 'Not used while the game timer is off.'
-          }
-          onChangeText={(gameMinutes) => set({ gameMinutes })}
-        />
-        <SwitchRow
-          label="Scoring"
-          detail="Each game can be given a score."
-          value={draft.scoring}
-          onChange={(scoring) => set({ scoring })}
-        />
+        <SessionSwitch form={form} name="timed" detail="A clock for each game, and an alarm when time is up.">
+          <GameLengthField
+            label="Game length in minutes"
+            {...form.field('gameMinutes')}
+            onChangeText={(gameMinutes) => form.set({ gameMinutes })}
+            hint={underWay && 'It applies to the games in play too.'}
+          />
+        </SessionSwitch>
+        <SessionSwitch form={form} name="scoring" detail="Each game can be given a score." />
       </Card>
-      <MoreChoices
-        form={form}
-        playerIds={playerIds}
-        underWay={underWay}
-        onOpened={(y) => page.current.scrollTo({ y, animated: false })}
-      />
+      <Preferences form={form} playerIds={playerIds} scrollTo={(y) => page.current.scrollTo({ y, animated: false })} />
     </Page>
   );
 }

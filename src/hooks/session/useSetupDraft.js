@@ -1,11 +1,25 @@
+import { useEffect } from 'react';
 import { create } from 'zustand';
 import { defaultForm } from '../../club/courtsForm';
-import { beginFromDraft, BLANK_DRAFT, editChoices, expectedIn, leadingGroupId } from '../../club/setupDraft';
-import { useClub } from '../../context/ClubContext';
+import {
+  beginFromDraft,
+  BLANK_DRAFT,
+  editChoices,
+  expectedIn,
+  hasAnyone,
+  hereIn,
+  isFromToday,
+  leadingGroupId,
+  repeatedId,
+  takeUpDraft,
+} from '../../club/setupDraft';
+import { useClub, useClubState, useClubStore } from '../../context/ClubContext';
 import { useToast, useToastState } from '../../context/ToastContext';
 import { newId } from '../../services/platform/ids';
-import { newRandom } from '../../services/platform/randomness';
-import { useLastSession } from '../club/useHistory';
+import { asSavedDraft } from '../../services/storage/shapes/setupDraft';
+import { toIso } from '../../utils/instants';
+import { useLastSession, usePastSession } from '../club/useHistory';
+import { useStoredFact } from '../club/useStoredFact';
 import { useForm } from '../ui/useForm';
 
 // Outside the two set-up screens, so that going back and forth between them loses nothing.
@@ -15,6 +29,31 @@ export const useSetupDraft = create(() => BLANK_DRAFT);
 export const changeDraft = (change, ...args) => useSetupDraft.setState((draft) => change(draft, ...args));
 
 export const clearSetupDraft = () => useSetupDraft.setState(BLANK_DRAFT);
+
+/** Saves each change to the draft, for as long as the caller is mounted. */
+export function useSavingDraft() {
+  const storage = useClubState((state) => state.storage);
+  useEffect(() => {
+    const save = (draft) =>
+      storage.setupDraft.write(hasAnyone(draft) ? { ...draft, savedAt: toIso(Date.now()) } : null);
+    return useSetupDraft.subscribe(save);
+  }, [storage]);
+}
+
+async function readTodaysDraft(storage) {
+  const saved = asSavedDraft(await storage.setupDraft.read());
+  return saved && isFromToday(saved, Date.now()) ? saved : null;
+}
+
+/** Whether a set-up `exists` that was cut short today. `takeUp()` makes that the draft, or else a blank one. */
+export function useUnfinishedSetup() {
+  const store = useClubStore();
+  const [saved] = useStoredFact(readTodaysDraft);
+  return {
+    exists: Boolean(saved),
+    takeUp: () => useSetupDraft.setState(saved ? takeUpDraft(saved, store.getState().club, Date.now()) : BLANK_DRAFT),
+  };
+}
 
 /** Returns takeOff(said, change, ...args), for a change that may drop many ticks: it is said, and can be undone. */
 export function useTakeOff() {
@@ -36,10 +75,10 @@ export function useTakeOff() {
 export function useSetupCourts(draft) {
   const settings = useClub((club) => club.settings);
   const lastOfGroup = useLastSession(leadingGroupId(draft));
-  const lastTime = draft.repeat?.session ?? lastOfGroup;
-  const defaults = defaultForm(draft.hereIds.size + expectedIn(draft).length, settings);
+  const lastTime = usePastSession(repeatedId(draft)).session ?? lastOfGroup;
+  const defaults = defaultForm(hereIn(draft).size + expectedIn(draft).length, settings);
   const form = useForm({ ...defaults, ...draft.edits }, (club, values) =>
-    beginFromDraft(club, { draft, form: values, lastTime }, { id: newId(), now: Date.now(), random: newRandom() }),
+    beginFromDraft(club, { draft, form: values, lastTime }, { id: newId(), now: Date.now() }),
   );
   // The edits are kept in the draft, which outlives this screen.
   return { form: { ...form, set: (changes) => changeDraft(editChoices, changes) }, defaults, lastTime };

@@ -11,14 +11,19 @@ const QUESTION = {
 };
 
 /**
- * Asks `questionOf()` before Back, Close or a swipe leaves a `dirty` route.
+ * Asks `questionOf()` before Back, Close or a swipe leaves a `dirty` route, and calls `onDiscard` if it goes.
  * Returns leave(go), which does not ask: for Save and Cancel.
  */
-export function useDiscardGuard(dirty, questionOf = () => QUESTION) {
+export function useDiscardGuard(dirty, questionOf = () => QUESTION, onDiscard) {
   const navigation = useNavigation();
   const ask = useAsk();
   const leaving = useRef(false);
-  usePreventRemove(dirty, ({ data }) => ask(!leaving.current && questionOf(), () => navigation.dispatch(data.action)));
+  usePreventRemove(dirty, ({ data }) =>
+    ask(!leaving.current && questionOf(), () => {
+      onDiscard?.();
+      navigation.dispatch(data.action);
+    }),
+  );
 
   return useCallback(
     (go = navigation.goBack) => {

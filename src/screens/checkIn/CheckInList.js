@@ -40,7 +40,7 @@ export function CheckInList({ session, actions, ...props }) {
   const stats = useMemo(() => statsById(session), [session]);
   const arrange = useCallback(
     (matches, query) =>
-      sectionsOf(matches).flatMap(({ section, players }) => {
+      sectionsOf(matches, Boolean(query)).flatMap(({ section, players }) => {
         const folds = section === 'expected' && !query;
         return [{ id: section, section, folds }].concat(folds && folded ? [] : players);
       }),
@@ -54,14 +54,24 @@ export function CheckInList({ session, actions, ...props }) {
       return <ListHeading text={HEADINGS[item.section]} action={item.folds && fold} />;
     }
     const participant = participantOf(session, item.id);
+    const remark = session.remarks?.[item.id];
     if (!participant) {
       const rating = item.rating === null ? 'No rating' : `Rated ${formatRating(item.rating)}`;
-      return <AbsentRow player={item} detail={rating} actions={actions} />;
+      return (
+        <AbsentRow
+          player={item}
+          detail={rating}
+          remark={remark}
+          expected={session.expectedIds?.includes(item.id)}
+          actions={actions}
+        />
+      );
     }
     return (
       <ParticipantRow
         player={item}
         detail={statusOf(session, participant, { games: stats.get(item.id).gamesPlayed, nameOf })}
+        remark={remark}
         justCame={!participantOf(atOpening, item.id)}
         paused={participant.state === 'paused'}
         left={participant.left}
@@ -72,11 +82,9 @@ export function CheckInList({ session, actions, ...props }) {
       />
     );
   }
-  const renderNewName = ({ name, compact, clear, ref }) => (
+  const renderNewName = ({ clear, ...offer }) => (
     <NewPlayerCard
-      ref={ref}
-      name={name}
-      compact={compact}
+      {...offer}
       asksGender={session.mixedTeams}
       command={joinAsStranger}
       said={sayArrived}

@@ -1,4 +1,4 @@
-import { useCallback, useMemo, useState } from 'react';
+import { useCallback, useMemo, useRef, useState } from 'react';
 import { Keyboard } from 'react-native';
 import { Sheet } from '../../components/layout/Sheet';
 import { PasteListButton } from '../../components/players/PasteListButton';
@@ -28,39 +28,56 @@ function HeadCount({ session }) {
  * game. It is in the title bar, because anywhere else it would appear where the next tap expects a row.
  */
 function Offer({ session, playerId, navigation }) {
-  const { ratingOf } = useLookups();
+  const lookups = useLookups();
   const freeCourt = useFreeCourtOffer(session);
   const isAway = participantOf(session, playerId)?.state === 'paused';
-  if (isAway && substitutesFor(session, playerId, ratingOf).length) {
+  if (isAway && substitutesFor(session, playerId, lookups).length) {
     const onPress = () => navigation.navigate('SubstituteSheet', { outId: playerId });
     return <Button small fill variant="secondary" icon="substitute" title="Bring on a substitute" onPress={onPress} />;
   }
   return freeCourt ? <Button small fill {...freeCourt.action} /> : <HeadCount session={session} />;
 }
 
+/** A component of its own, so that a keystroke renders the list and not the whole sheet. */
+function StrangerGuard({ name }) {
+  useDiscardGuard(Boolean(name), () => strangerQuestion(name));
+  return null;
+}
+
+const renderGuard = ({ stranger }) => <StrangerGuard name={stranger} />;
+
 /** Arrivals, breaks, leavers and fixed partners, for the live screen and the preview. It stays open through them all. */
 export const PlayersSheet = withSession(function Players({ session, navigation }) {
   const [changedId, setChangedId] = useState(null);
-  const [stranger, setStranger] = useState('');
-  useDiscardGuard(Boolean(stranger), () => strangerQuestion(stranger));
+  const search = useRef(null);
 
-  const onChanged = useCallback((id) => {
+  const onChanged = useCallback((id, action) => {
     Keyboard.dismiss();
+    // An arrival is done with. Anyone else stays in view, to be linked, replaced or resumed.
+    if (action === 'arrive') search.current.clear();
+    else search.current.answer();
     setChangedId(id);
   }, []);
   const attendance = useAttendanceActions(onChanged);
   const actions = useMemo(
-    () => ({ ...attendance, choosePartner: (playerId) => navigation.navigate('LinkSheet', { playerId }) }),
+    () => ({
+      ...attendance,
+      choosePartner(playerId) {
+        search.current.answer();
+        navigation.navigate('LinkSheet', { playerId });
+      },
+    }),
     [attendance, navigation],
   );
 
   return (
     <Sheet title="Players" action={<Offer session={session} playerId={changedId} navigation={navigation} />} offersUndo>
       <CheckInList
+        ref={search}
         session={session}
         actions={actions}
         besideSearch={<PasteListButton onPress={() => navigation.replace('Paste', { tonight: 'session' })} />}
-        onStranger={setStranger}
+        top={renderGuard}
       />
     </Sheet>
   );

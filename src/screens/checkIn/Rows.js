@@ -8,24 +8,45 @@ import { Txt } from '../../components/ui/Txt';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
 
-/** Someone who is not in the session. The whole row checks them in. */
-export const AbsentRow = memo(function AbsentRow({ player: { id, name }, detail, actions }) {
+/** What tonight's list said of someone. It has a line to itself, which is as wide before they arrive as after. */
+function Remark({ text }) {
   const styles = useStyles();
+  return text ? (
+    <Txt kind="small" tone="warning" style={styles.remark}>
+      {text}
+    </Txt>
+  ) : null;
+}
+
+/** Someone who is not in the session. The whole card checks them in. If `expected`, the cross beside it ends that. */
+export const AbsentRow = memo(function AbsentRow({ player: { id, name }, detail, remark, expected, actions }) {
+  const styles = useStyles();
+  const label = `Check in ${name}${remark ? `, ${remark}` : ''}`;
   return (
-    <ListCard title={name} detail={detail} label={`Check in ${name}`} onPress={() => actions.arrive(id)}>
-      <View style={styles.controls}>
-        <Icon name="addPlayer" tone="info" />
-        <Txt kind="smallLabel" tone="info" style={styles.checkIn}>
-          Check in
-        </Txt>
+    <View style={styles.absent}>
+      <View style={styles.card}>
+        <ListCard title={name} detail={detail} label={label} onPress={() => actions.arrive(id)}>
+          <View style={[styles.controls, expected && styles.besideCross]}>
+            <Icon name="addPlayer" tone="info" />
+            <Txt kind="smallLabel" tone="info" style={styles.checkIn}>
+              Check in
+            </Txt>
+          </View>
+          <Remark text={remark} />
+        </ListCard>
       </View>
-    </ListCard>
+      {expected && (
+        <View style={styles.cross}>
+          <IconButton icon="close" label={`${name} is not coming`} onPress={() => actions.stopExpecting(id)} />
+        </View>
+      )}
+    </View>
   );
 });
 
 /** Someone who is `removable` has been in no round; anyone else can only be marked as left. */
 export const ParticipantRow = memo(function ParticipantRow(props) {
-  const { player, detail, justCame, paused, left, partnerId, linkable, removable, actions } = props;
+  const { player, detail, remark, justCame, paused, left, partnerId, linkable, removable, actions } = props;
   const { id, name } = player;
   const styles = useStyles();
   const does = (action, label) => ({ label, onPress: () => actions[action](id, partnerId) });
@@ -60,6 +81,7 @@ export const ParticipantRow = memo(function ParticipantRow(props) {
           <Button small variant="ghost" title="Pause" style={styles.toggle} {...does('pause', `Pause ${name}`)} />
         )}
       </View>
+      <Remark text={remark} />
     </ListCard>
   );
 });
@@ -78,6 +100,11 @@ const useStyles = themedStyles(({ textWidth }) => ({
     minHeight: TOUCH,
     marginLeft: 'auto',
   },
+  besideCross: { width: textWidth(CONTROLS_WIDTH - TOUCH), minWidth: CONTROLS_WIDTH - TOUCH },
+  absent: { flexDirection: 'row' },
+  card: { flex: 1 },
+  cross: { justifyContent: 'center', marginBottom: SPACE.sm },
+  remark: { width: '100%' },
   toggle: { alignItems: 'center', minWidth: textWidth(TOGGLE_WIDTH), paddingHorizontal: SPACE.xs },
   leave: { marginRight: SPACE.xs, paddingHorizontal: SPACE.xs },
   checkIn: { paddingHorizontal: SPACE.sm },

@@ -1,9 +1,10 @@
 import { useState } from 'react';
 import { formOf, sameChoices, saveCourtsForm } from '../../club/courtsForm';
+import { activeSessionOf } from '../../club/lookups';
+import { changesLine } from '../../club/setupWording';
 import { Sheet } from '../../components/layout/Sheet';
 import { withSession } from '../../components/session/withSession';
 import { CourtsPage } from '../../components/setup/CourtsPage';
-import { eveningLine } from '../../components/setup/wording';
 import { Button } from '../../components/ui/Button';
 import { attendanceOf } from '../../engine';
 import { useDiscardGuard } from '../../hooks/ui/useDiscardGuard';
@@ -16,7 +17,7 @@ export const CourtsSheet = withSession(function Courts({ session }) {
   const form = useForm(stored, saveCourtsForm);
   const leave = useDiscardGuard(!sameChoices(form.draft, stored));
   const { activeIds, pausedIds, expectedIds } = attendanceOf(session);
-  const save = () => form.submit({ said: `Changed to ${eveningLine(form.draft)}` }) && leave();
+  const save = () => form.submit({ said: (club) => changesLine(session, activeSessionOf(club)) }) && leave();
 
   return (
     <Sheet title="Courts" footer={<Button submits title="Save courts" onPress={save} />}>

@@ -1,21 +1,22 @@
-import { formOf, sameChoices } from '../../club/courtsForm';
-import { hasLink, linksOffered, takeChoices, takeDefaults, toggleLink } from '../../club/setupDraft';
-import { dayAndGroupsOf, eveningLine } from '../../components/setup/wording';
+import { sameChoices, usualFormOf } from '../../club/courtsForm';
+import { keepPartners, linksOffered, takeChoices, takeDefaults } from '../../club/setupDraft';
+import { dayAndGroupsOf, eveningLine } from '../../club/setupWording';
 import { Card } from '../../components/ui/Card';
 import { SwitchRow } from '../../components/ui/SwitchRow';
 import { Txt } from '../../components/ui/Txt';
 import { useGroups, useLookups } from '../../hooks/club/useLookups';
 import { changeDraft } from '../../hooks/session/useSetupDraft';
 import { sortByName } from '../../roster';
-import { formatList } from '../../utils/words';
+import { formatList, lineOf } from '../../utils/words';
 
 /** Offers the courts, choices and fixed partners of a past `session`, where they differ from the defaults. */
 export function LastTimeCard({ session, draft, chosen, defaults }) {
   const groups = useGroups();
   const { playerOf } = useLookups();
-  const remembered = formOf(session);
+  const remembered = usualFormOf(session);
   const differs = !sameChoices(remembered, defaults);
   const pairs = linksOffered(draft, session);
+  const namesOf = (pair) => formatList(sortByName(pair.map(playerOf)).map(({ name }) => name));
   if (!differs && !pairs.length) return null;
 
   return (
@@ -29,15 +30,14 @@ export function LastTimeCard({ session, draft, chosen, defaults }) {
           onChange={(wanted) => changeDraft(wanted ? takeChoices : takeDefaults, session)}
         />
       )}
-      {pairs.map((pair) => (
+      {pairs.length > 0 && (
         <SwitchRow
-          key={pair[0]}
-          label={`Link ${formatList(sortByName(pair.map(playerOf)).map(({ name }) => name))}`}
-          detail="They were fixed partners."
-          value={hasLink(draft, pair)}
-          onChange={() => changeDraft(toggleLink, pair)}
+          label="Same fixed partners"
+          detail={lineOf(pairs.map(namesOf).sort())}
+          value={draft.keepsPartners}
+          onChange={(wanted) => changeDraft(keepPartners, wanted)}
         />
-      ))}
+      )}
     </Card>
   );
 }

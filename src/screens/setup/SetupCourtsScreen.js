@@ -1,5 +1,5 @@
 import { shownCourts } from '../../club/courtDrafts';
-import { expectedIn } from '../../club/setupDraft';
+import { expectedIn, hereIn } from '../../club/setupDraft';
 import { Screen } from '../../components/layout/Screen';
 import { CourtsPage } from '../../components/setup/CourtsPage';
 import { Button } from '../../components/ui/Button';
@@ -7,6 +7,7 @@ import { Txt } from '../../components/ui/Txt';
 import { FORMATS } from '../../engine';
 import { clearSetupDraft, useSetupCourts, useSetupDraft } from '../../hooks/session/useSetupDraft';
 import { countOf, lineOf } from '../../utils/words';
+import { KindOfPlay } from './KindOfPlay';
 import { LastTimeCard } from './LastTimeCard';
 import { SetupSteps } from './SetupSteps';
 
@@ -15,7 +16,7 @@ export function SetupCourtsScreen({ navigation }) {
   const { form, defaults, lastTime } = useSetupCourts(draft);
   const expectedIds = expectedIn(draft);
   const numbers = lineOf([
-    `${countOf(draft.hereIds.size, 'player')} on ${countOf(shownCourts(form.draft).length, 'court')}`,
+    `${countOf(hereIn(draft).size, 'player')} on ${countOf(shownCourts(form.draft).length, 'court')}`,
     expectedIds.length && `${expectedIds.length} more expected`,
   ]);
 
@@ -32,10 +33,11 @@ export function SetupCourtsScreen({ navigation }) {
 
   return (
     <Screen title="New session" onBack={navigation.goBack} footer={<Button submits title="Continue" onPress={start} />}>
-      <CourtsPage form={form} playerIds={[...draft.hereIds, ...expectedIds]}>
+      <CourtsPage form={form} playerIds={[...hereIn(draft), ...expectedIds]}>
         <SetupSteps step={2} />
         <Txt tone="muted">{numbers}</Txt>
         {lastTime && <LastTimeCard session={lastTime} draft={draft} chosen={form.draft} defaults={defaults} />}
+        <KindOfPlay form={form} />
       </CourtsPage>
     </Screen>
   );

@@ -1,27 +1,38 @@
-import { useCallback, useEffect, useMemo, useState } from 'react';
+import { useCallback, useEffect, useRef } from 'react';
+import { useShallow } from 'zustand/react/shallow';
 import { whyNotBegin } from '../../club/sessions';
 import {
   addPasted,
   BLANK_DRAFT,
   expectedIn,
   hasAnyone,
+  hereIn,
   invitedIn,
-  tickAll,
+  leftOffList,
   togglePlayer,
-  untickAll,
 } from '../../club/setupDraft';
 import { Screen } from '../../components/layout/Screen';
-import { ListHeading } from '../../components/players/ListHeading';
 import { PasteListButton } from '../../components/players/PasteListButton';
 import { PlayerPicker } from '../../components/players/PlayerPicker';
 import { strangerQuestion } from '../../components/players/strangerQuestion';
 import { Button } from '../../components/ui/Button';
+import { EmptyState } from '../../components/ui/EmptyState';
 import { Row, Stack } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
-import { changeDraft, useSetupDraft, useTakeOff } from '../../hooks/session/useSetupDraft';
+import { useClub } from '../../context/ClubContext';
+import {
+  changeDraft,
+  clearSetupDraft,
+  useSavingDraft,
+  useSetupDraft,
+  useTakeOff,
+} from '../../hooks/session/useSetupDraft';
 import { useAsk } from '../../hooks/ui/useAsk';
 import { useDiscardGuard } from '../../hooks/ui/useDiscardGuard';
+import { useLatest } from '../../hooks/ui/useLatest';
+import { countOf } from '../../utils/words';
 import { Invitations } from './Invitations';
+import { invitedFirst, PartHeading } from './ListParts';
 import { SetupSteps } from './SetupSteps';
 
 const LEAVING = {
@@ -31,20 +42,32 @@ const LEAVING = {
   cancel: 'Stay',
   confirm: 'Leave',
 };
-const INVITED = { id: 'invited' };
-const OTHERS = { id: 'others' };
+// As tall as Continue, so that the list does not jump when it appears.
+const STEADY = { minHeight: 50, alignContent: 'center' };
 
 // Starting the session empties the draft in the same tap that closes this screen.
 const questionOnLeaving = () => hasAnyone(useSetupDraft.getState()) && LEAVING;
 const toggle = (id) => changeDraft(togglePlayer, id);
+const whoIsComing = ({ invitations, ticks, remarks }) => ({ invitations, ticks, remarks });
+const renderHeading = (part) => <PartHeading part={part} />;
 
-function invitedFirst(players, invited) {
-  if (!invited.size) return players;
-  const part = (heading, isInvited) => {
-    const found = players.filter(({ id }) => invited.has(id) === isInvited);
-    return found.length ? [heading, ...found] : [];
-  };
-  return [...part(INVITED, true), ...part(OTHERS, false)];
+/** A component of its own, because whatever holds the guard renders again when it goes on or off. */
+function LeavingGuard() {
+  useDiscardGuard(useSetupDraft(hasAnyone), questionOnLeaving, clearSetupDraft);
+  return null;
+}
+
+/** Takes in each list that the Paste route brings back. */
+function usePastedList(pasted) {
+  const takeOff = useTakeOff();
+  const takeIn = useLatest(() => {
+    const dropped = leftOffList(useSetupDraft.getState(), pasted).length;
+    if (dropped) takeOff(`${countOf(dropped, 'player')} not on tonight’s list taken off`, addPasted, pasted);
+    else changeDraft(addPasted, pasted);
+  });
+  useEffect(() => {
+    if (pasted) takeIn();
+  }, [pasted, takeIn]);
 }
 
 function Tally({ here, expected, onContinue }) {
@@ -66,36 +89,34 @@ function Tally({ here, expected, onContinue }) {
   );
 }
 
+const NobodyYet = ({ onPaste }) => (
+  <EmptyState icon="addPlayer" title="Who is playing?" text="Paste the list from your chat, or type each name above.">
+    <Button icon="paste" title="Paste tonight’s list" onPress={onPaste} />
+  </EmptyState>
+);
+
+const INTRO = (
+  <>
+    <SetupSteps step={1} />
+    <Invitations />
+  </>
+);
+
 export function SetupPlayersScreen({ navigation, route }) {
-  const draft = useSetupDraft();
+  const draft = useSetupDraft(useShallow(whoIsComing));
+  const hasRoster = useClub((club) => club.players.length > 0);
   const ask = useAsk();
   const takeOff = useTakeOff();
-  const [stranger, setStranger] = useState('');
-  useDiscardGuard(hasAnyone(draft), questionOnLeaving);
+  const stranger = useRef('');
+  const noteStranger = useCallback((name) => void (stranger.current = name), []);
+  useSavingDraft();
+  usePastedList(route.params?.pasted);
 
-  const justPasted = route.params?.pastedIds;
-  useEffect(() => {
-    if (justPasted) changeDraft(addPasted, justPasted);
-  }, [justPasted]);
-
-  // A tick leaves these as they are, so it does not sort the roster again.
-  const { groups, pastedIds, repeat } = draft;
-  const invited = useMemo(() => invitedIn({ groups, pastedIds, repeat }), [groups, pastedIds, repeat]);
+  // A tick leaves this as it is, so it does not sort the roster again.
+  const invited = invitedIn(draft);
   const arrange = useCallback((players, query) => (query ? players : invitedFirst(players, invited)), [invited]);
-  const expected = expectedIn(draft).length;
 
-  function renderHeading(heading) {
-    if (heading === OTHERS) return <ListHeading text="Everyone else" />;
-    const [title, change] = expected < invited.size ? ['Untick all', untickAll] : ['Tick all', tickAll];
-    return <ListHeading text="Tick who is here now" action={{ title, onPress: () => changeDraft(change) }} />;
-  }
-  const intro = (
-    <>
-      <SetupSteps step={1} />
-      <Invitations draft={draft} />
-    </>
-  );
-  const goOn = () => ask(strangerQuestion(stranger), () => navigation.navigate('SetupCourts'));
+  const goOn = () => ask(strangerQuestion(stranger.current), () => navigation.navigate('SetupCourts'));
   const clear = () => takeOff('Players and courts cleared', () => BLANK_DRAFT);
   const paste = () => navigation.navigate('Paste', { tonight: 'setup', returnTo: route.name });
 
@@ -104,20 +125,20 @@ export function SetupPlayersScreen({ navigation, route }) {
       title="New session"
       onBack={navigation.goBack}
       action={hasAnyone(draft) && <Button small variant="bare" title="Clear" onPress={clear} />}
-      footer={<Tally here={draft.hereIds.size} expected={expected} onContinue={goOn} />}
+      footer={<Tally here={hereIn(draft).size} expected={expectedIn(draft).length} onContinue={goOn} />}
     >
+      <LeavingGuard />
       <PlayerPicker
-        header={({ query }) => !query && intro}
-        besideSearch={<PasteListButton onPress={paste} />}
+        header={({ query }) => !query && INTRO}
+        besideSearch={hasRoster && <PasteListButton onPress={paste} />}
+        footer={!hasRoster && <NobodyYet onPaste={paste} />}
         arrange={arrange}
         renderOther={renderHeading}
-        selected={draft.hereIds}
+        detailOf={(id) => draft.remarks[id]}
+        selected={hereIn(draft)}
         onToggle={toggle}
-        onStranger={setStranger}
+        onStranger={noteStranger}
       />
     </Screen>
   );
 }
-
-// As tall as Continue, so that the list does not jump when it appears.
-const STEADY = { minHeight: 50, alignContent: 'center' };

@@ -59,5 +59,5 @@ test('rolling play speaks of courts and not of rounds', () => {
   const desk = new Desk({ players: 4, courts: 2, rolling: true });
   desk.do('confirmRound');
   const said = ['p5', 'p6', 'p7', 'p8'].map((id) => arrive(desk, id));
-  expect([said[0], said[3]]).toEqual(['p5 is here, and waiting for a court', 'p8 is here, and next on Court 2']);
+  expect([said[0], said[3]]).toEqual(['p5 is here, and up next', 'p8 is here, and next on Court 2']);
 });
