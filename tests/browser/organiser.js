@@ -45,8 +45,8 @@ export class Organiser {
   heading = (name) => this.page.getByRole('heading', { name, exact: typeof name === 'string' });
   group = (name) => this.page.getByRole('group', { name, exact: typeof name === 'string' });
   checkbox = (name) => this.page.getByRole('checkbox', { name, exact: typeof name === 'string' });
-  /** A player in the preview. */
-  seat = (name) => this.page.getByRole('button', { name }).first();
+  /** A player in the preview, and not a folded notice that names them. */
+  seat = (name) => this.page.getByRole('button', { name }).and(this.page.locator(':not([aria-expanded])')).first();
   select = (name) => this.press(this.seat(name));
 
   /** Touches the corner of the control that is furthest from the last tap, so that two quick taps are never a double. */
@@ -110,7 +110,7 @@ export class Organiser {
   /** The names under "Sitting out", on the live screen or in the preview. */
   async bench() {
     const [text = ''] = await this.group('Sitting out').allInnerTexts();
-    return text.split('\n').filter((line) => /^\p{Lu}/u.test(line) && line !== 'Sitting out');
+    return text.split('\n').filter((line) => /^\p{Lu}/u.test(line) && !/^Sitting out$| is theirs for /.test(line));
   }
 
   async importFile(content, name = 'players.csv') {
