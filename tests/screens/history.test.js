@@ -71,7 +71,7 @@ test('a score in an archived session is corrected for good, and a slip can be un
 });
 
 test('a session left for over twelve hours offers to end as of its last change, and to start a new one', async () => {
-  await launch({ players, sessions: [playSession(players, { courts: 2 })] });
+  await launch({ players, sessions: [playSession(players, { courts: 2, startedAt: new Date().toISOString() })] });
   await nextRound();
   const [{ changedAt }] = stored('sessions');
   await restart(11.9 * HOUR_MS);
@@ -79,6 +79,8 @@ test('a session left for over twelve hours offers to end as of its last change, 
   await restart(0.2 * HOUR_MS);
   sees('Round 2');
   await tap('End it and start a new one');
+  sees(/^Leave out/);
+  await tap('End session');
   expect(stored('sessions')).toMatchObject([{ status: 'ended', endedAt: changedAt }]);
   expect(screen.getAllByRole('checkbox')).toHaveLength(9);
 });
