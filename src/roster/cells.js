@@ -44,9 +44,12 @@ function textOf(cell, field) {
   return unescapeFormulas(cell[0] === '=' ? cell.replace(/^="([^"]*)"$/, '$1') : cell);
 }
 
+const bareAnswer = (text) => fold(text.trim().slice(0, 10)).replace('.', '');
+
 /** A column's letters are read together: M is a man beside F, and a woman (mujer) beside H. */
-function gendersByLetter(rows, column) {
-  const cells = new Set(rows.map(({ cells: row }) => fold(row[column]?.trim().slice(0, 10) ?? '')));
+function gendersByLetter(heading, rows, column) {
+  const answers = [...heading.split(/[(/)]/), ...rows.map(({ cells }) => cells[column] ?? '')];
+  const cells = new Set(answers.map(bareAnswer));
   const hasAny = (...some) => some.some((cell) => cells.has(cell));
   const isIberian = hasAny('h', 'hombre', 'homem', 'mujer', 'mulher') && !hasAny('f', 'w');
   return new Map([
@@ -70,7 +73,7 @@ export function textReader({ fields, headings }, rows) {
   sources.sort((a, b) => ranks[a] - ranks[b] || a - b);
   // An address book's "… - Value" column holds several values in one cell, and the first is taken.
   const holdsSeveral = headings.map((heading) => /value$/i.test(heading));
-  const genders = fields.map((field, column) => field === 'gender' && gendersByLetter(rows, column));
+  const genders = fields.map((field, column) => field === 'gender' && gendersByLetter(headings[column], rows, column));
 
   return (cells) => {
     const [texts, secondBest] = [{}, []];
@@ -80,7 +83,7 @@ export function textReader({ fields, headings }, rows) {
       const whole = cells[column] ?? '';
       const text = textOf((holdsSeveral[column] ? whole.split(':::')[0] : whole).trim(), field);
       if (text && field in texts) secondBest.push(field);
-      texts[field] = (genders[column] && genders[column].get(text.toLowerCase())) || text;
+      texts[field] = (genders[column] && genders[column].get(bareAnswer(text))) || text;
     }
     texts.name ||= `${texts.firstName ?? ''} ${texts.lastName ?? ''}`;
     return { texts, secondBest };

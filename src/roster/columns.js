@@ -13,39 +13,53 @@ export const isNameField = (field) => field === 'name' || field === 'firstName' 
 export const hasNameColumn = (fields) => fields.some(isNameField);
 
 /** Whether a column's filled cells show that it does not hold what its heading might mean. */
-function belies(cells, { field, vague }) {
-  if (!cells.length || !(vague || ['rating', 'email', 'phone'].includes(field))) return false;
+function belies(cells, { field, vague, strangeWords }) {
+  const mayBeQuestion = vague || ['rating', 'email', 'phone'].includes(field);
+  if (!cells.length || !mayBeQuestion) return false;
   if (cells.every((cell) => YES_OR_NO.test(cell))) return true;
-  if (!vague) return false;
+  if (!vague || field === 'notes' || field === 'gender') return false;
   // "Level" may be Gold or Silver, and "Member" a number.
   const kinds = cells.map(kindOf);
-  if (isNameField(field)) return !kinds.includes('text');
-  return field === 'rating'
-    ? !kinds.includes('rating') && kinds.includes('text')
-    : ['email', 'phone'].includes(field) && !kinds.includes(field);
+  if (field === 'rating') return !kinds.includes('rating') && kinds.includes('text');
+  // A "Club phone" is the same in every row.
+  const isShared = strangeWords.length > 0 && cells.length > 2 && new Set(cells).size === 1;
+  return isShared || !kinds.includes(isNameField(field) ? 'text' : field);
+}
+
+/**
+ * The meanings without those of another party's columns. Beside "Name" or "Player name", "Squad name" and "Squad
+ * phone" are the squad's. But "Guest name" is the player's if there is no other, and "Guest e-mail" goes with it.
+ */
+function withoutOtherParties(meanings) {
+  const known = meanings.filter(Boolean);
+  const names = known.filter(({ field }) => isNameField(field));
+  const sharesWord = (one, other) => one.strangeWords.some((word) => other.strangeWords.includes(word));
+  const hasOwnName = names.some(({ strangeWords }) => !strangeWords.length);
+  const isPerson = (name) =>
+    name.field !== 'name' || known.some((one) => ['email', 'phone'].includes(one.field) && sharesWord(name, one));
+  const own = !hasOwnName && names.find(isPerson);
+  const others = names.filter((name) => !(own && sharesWord(name, own)));
+  return meanings.map((meaning) => (meaning && others.some((name) => sharesWord(name, meaning)) ? undefined : meaning));
+}
+
+/** Whether one column makes another needless: "Name" and "Member", "E-mail" and "Billing e-mail", "Notes" and "Comments". */
+function outranks(better, lesser, isEarlier) {
+  if (lesser.field === 'name' && lesser.vague) return ['name', 'firstName'].includes(better.field) && !better.vague;
+  if (better.field !== lesser.field) return false;
+  if (lesser.field === 'notes') return better.rank < lesser.rank || (better.rank === lesser.rank && isEarlier);
+  return lesser.strangeWords.length > 0 && !better.strangeWords.length;
 }
 
 /** The field for each heading, or null. With some `rows`, a column whose cells belie its heading is passed over. */
 export function fieldsFromHeadings(headings, rows = []) {
-  const read = headings.map(meaningOf);
-  // Beside "Event name", "Event level" is the event's.
-  const owners = new Set(read.flatMap((meaning) => (meaning?.field === 'otherName' ? meaning.strangeWords : [])));
-  const meanings = read.map((meaning, column) => {
-    if (!meaning || meaning.field === 'otherName' || meaning.strangeWords.some((word) => owners.has(word)))
-      return undefined;
-    return belies(rows.map((row) => row[column]?.trim()).filter(Boolean), meaning) ? undefined : meaning;
+  const cellsIn = (column) => rows.map((row) => row[column]?.trim()).filter(Boolean);
+  const meanings = withoutOtherParties(headings.map(meaningOf)).map((meaning, column) =>
+    meaning && !belies(cellsIn(column), meaning) ? meaning : undefined,
+  );
+  const fields = meanings.map((meaning, column) => {
+    const isNeedless = !meaning || meanings.some((other, i) => other && outranks(other, meaning, i < column));
+    return isNeedless ? null : meaning.field;
   });
-  const known = meanings.filter(Boolean);
-  const givesWay = ({ field, vague, rank, strangeWords }) =>
-    known.some((other) => {
-      if (field === 'name' && vague) return ['name', 'firstName'].includes(other.field) && !other.vague;
-      // "Comments" beside "Notes" is about something else, and so is "Billing e-mail" beside "E-mail".
-      return (
-        other.field === field &&
-        (field === 'notes' ? other.rank < rank : strangeWords.length > 0 && !other.strangeWords.length)
-      );
-    });
-  const fields = meanings.map((meaning) => (meaning && !givesWay(meaning) ? meaning.field : null));
 
   // Beside "Surname" alone, "Name" is the first name; beside "First name" alone, it is the last.
   const lacking = ['firstName', 'lastName'].filter((part) => !fields.includes(part));

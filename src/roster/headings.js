@@ -5,6 +5,7 @@ import { plainFigures } from './phones.js';
 const MAX_HEADING_LENGTH = 100;
 
 // The first that is found gives the field. A lower rank is a better column, and a vague heading may mean something else.
+// A weak word means nothing beside a strange one: "Access level", "Doubles wins".
 const MEANINGS = [
   {
     field: 'name',
@@ -19,28 +20,32 @@ const MEANINGS = [
   {
     field: 'phone',
     rank: 2,
-    words: /\b(home|business|work|office|other) ?(phone|telephone|tel|number)\b|\blandline\b/,
+    words:
+      /\b(home|business|work|office|other) ?(phone|telephone|tel|number)\b|\b(phone|telephone|tel) (home|work)\b|\blandline\b/,
   },
-  { field: 'phone', rank: 1, words: /\b((tele)?phone(number)?|tel|contact (number|no))\b/ },
+  { field: 'phone', rank: 1, words: /\b((tele)?phone(number|no)?|tel|contact (number|no))\b/ },
   { field: 'rating', rank: 0, words: /^rating$/ },
-  { field: 'rating', rank: 1, vague: true, words: /\bdoubles\b/ },
-  { field: 'rating', rank: 2, vague: true, words: /\b(dupr|rating)\b/ },
-  { field: 'rating', rank: 3, vague: true, words: /\b(skill|level)\b/ },
+  { field: 'rating', rank: 1, vague: true, weak: true, words: /\bdoubles\b/ },
+  { field: 'rating', rank: 2, vague: true, words: /\b(dupr|rating|skill)\b/ },
+  { field: 'rating', rank: 3, vague: true, weak: true, words: /\blevel\b/ },
   { field: 'gender', rank: 0, words: /\b(gender|sex|m [fw]|f m|(male|man) (or )?(female|woman))\b/ },
   { field: 'notes', rank: 0, words: /\bnotes?\b/ },
   { field: 'notes', rank: 1, words: /\b(comments?|remarks)\b/ },
   { field: 'name', rank: 0, words: /^name$/ },
-  { field: 'name', rank: 2, whole: true, words: /\b(player|member)?name\b/ },
+  { field: 'name', rank: 2, whole: true, words: /\bname\b/ },
   { field: 'name', rank: 3, whole: true, vague: true, words: /^(player|member|participant|attendee|name)s?$/ },
 ];
 
 // Words that forms and address books put around any heading: "What is your name?", "E-mail 1 - Value".
 const FILLER = /\b(what is|whats|please|enter|your|the|of|value|current|new|optional|required|if known)\b/g;
+const RUN_TOGETHER =
+  /\b(player|member|contact|dupr|skill|self|doubles)(?=name|first|last|email|phone|number|rating|level)/g;
 // Words that leave a column the player's own.
 const OWN =
-  /^((player|member|participant|attendee|registrant|customer|athlete|student)s?|contact|display|legal|primary|preferred|personal|main|home|work|number|no|pickleball|dupr|self|skill|rating|level|singles|old|previous|identity)$/;
+  /^((player|member|participant|attendee|registrant|customer|athlete|student)s?|contact|display|legal|primary|preferred|personal|main|home|work|phone|number|no|pickleball|play|playing|ability|dupr|self|assessed|rated|skill|rating|level|singles|old|previous|identity)$/;
 const SOMEBODY_ELSES =
-  /\b(emergency|ice|kin|parent|mother|father|guardian|partner|spouse|doctor|gp|carer|coach|captain|organi[sz]er|host|opponent|referr\w+|venue|event|session|team|company|assistant)s?\b/;
+  /\b(emergency|ice|kin|parent|m[ou]m|mother|dad|father|guardian|partner|spouse|wife|husband|friend|doctor|gp|carer|coach|instructor|teacher|captain|manager|organi[sz]er|host|sponsor|buyer|opponent|referr\w+|venue|event|session|team|company|assistant)s?\b/;
+const SECOND_PLAYER = /\b(player|member|participant) ?#?[2-9]\b/i;
 // A column about a field, which does not hold it.
 const ABOUT_FIELD =
   /\b(label|type|id|status|date|updated|change|reliability|source|verified|confirm\w*|consent|opt|phonetic|min\w*|max\w*|average|membership|fax)\b|\be ?mail.* name\b/;
@@ -51,6 +56,7 @@ const wordsOf = (heading) =>
     .replace(/'/g, '')
     .replace(/#/g, ' number ')
     .replace(/[^a-z]+/g, ' ')
+    .replace(RUN_TOGETHER, '$1 ')
     .replace(FILLER, '')
     .replace(/ +/g, ' ')
     .trim();
@@ -63,23 +69,23 @@ function meaningIn(text) {
 
 /**
  * Returns { field, rank, vague, whole, strangeWords } or undefined. `whole` marks a name that is no mere part of one.
- * With strange words a heading is vague, and a name is 'otherName': that of an event, a team or a club.
+ * Strange words make a heading vague, and may say whose column it is: "Squad name", "Guest e-mail".
  */
 export function meaningOf(wholeHeading) {
   const heading = plainFigures(wholeHeading.slice(0, MAX_HEADING_LENGTH));
   const text = wordsOf(heading);
-  if (SOMEBODY_ELSES.test(text) || ABOUT_FIELD.test(text)) return undefined;
+  if (SOMEBODY_ELSES.test(text) || SECOND_PLAYER.test(heading) || ABOUT_FIELD.test(text)) return undefined;
   // Text in brackets counts where it is understood, as in "Name (first)".
   const readings = [text, wordsOf(heading.replace(/\(.*?\)/g, ''))].map(meaningIn);
   const meaning = readings.find((one) => one && !one.strangeWords.length) ?? readings[1];
   if (!meaning?.strangeWords.length) return meaning;
-  return { ...meaning, field: meaning.field === 'name' ? 'otherName' : meaning.field, vague: true };
+  return meaning.weak ? undefined : { ...meaning, vague: true };
 }
 
 /** Lower is better. A heading with a year comes after one without, and after one with a later year. */
 export function rankOf(heading) {
   const meaning = meaningOf(heading);
-  if (!meaning || meaning.field === 'otherName') return Infinity;
+  if (!meaning) return Infinity;
   const [year] = heading.match(/\b20\d\d\b/) ?? [];
   const age = SECOND_BEST.test(wordsOf(heading.slice(0, MAX_HEADING_LENGTH))) ? 100 : 2100 - (year ?? 2100);
   return age * MEANINGS.length + meaning.rank;

@@ -20,7 +20,7 @@ function sectionTitles(entries) {
   const isAmongFull = 2 * lone.size <= entries.length;
   const afterBlank = entries.filter(({ line }, i) => i > 0 && line > entries[i - 1].line + 1);
   // Some programs leave a blank after every row.
-  const setApart = isAmongFull && afterBlank.length < entries.length - 1 ? afterBlank.filter(isLone) : [];
+  const setApart = isAmongFull && afterBlank.length < Math.max(3, entries.length - 1) ? afterBlank.filter(isLone) : [];
   const inCapitals = entries.filter(
     (entry, i) => lone.has(entry) && isInCapitals(entry) && entries[i + 1] && !isInCapitals(entries[i + 1]),
   );

@@ -23,7 +23,7 @@ const OTHER_NUMBER =
 const FIGURE = /\bx?\d+(?:[.,:h]\d+)*(?: ?[ap]m\b|h\b|ish\b)?/gi;
 const BEFORE_WORDS = new RegExp(`^(?:${FIGURE.source}|[^\\p{L}])*`, 'iu');
 // A full stop belongs to a name only after an initial or a title.
-const NAME_WORD = String.raw`(?:(?:\p{L}\.)+|(?:[DJMS]r|Mrs|Ms|St)\.|\p{L}(?:[\p{L}\p{M}\u200c]|['’・-](?=\p{L}))*)`;
+const NAME_WORD = String.raw`(?:(?:[\p{Lu}a-z]\.)+|(?:[DJMS]r|Mrs|Ms|St)\.|\p{L}(?:[\p{L}\p{M}\u200c]|['’・-](?=\p{L}))*)`;
 const RUN_OF_WORDS = new RegExp(`^${NAME_WORD}(?: (?!x\\d)${NAME_WORD})*`, 'u');
 export const PARTICLE = /^(van|von|der|den|de|del|della|di|da|dos|du|la|le|el|al|bin|binti|ter)$/;
 const SET_OFF = /[([{][^)\]}]*|( -|- |[–—]).*/g;

@@ -6,11 +6,15 @@ import { headsAbsentees, isHeadingPhrase, mentionsReserves, wordsDoubtComing } f
 
 // A colon, or a poll's tally.
 const HEADING_END = /(:|\d votes?\)?)[^\p{L}\d()]{0,6}$/u;
-// A pin, a calendar, a clock or a telephone starts a detail of the evening.
-const DETAIL = /^[📍📌🏠🏟📅📆🗓⏰⌚🕐-🕧📞☎]/u;
+// A pin, a calendar, a clock or a telephone starts a detail of the evening, and so does "Cost: £".
+const DETAIL = /^[📍📌🏠🏟📅📆🗓⏰⌚🕐-🕧📞☎]|^\p{L}+: ?\p{Sc}/u;
+const WEEKDAY = '(mon|tues|wednes|thurs|fri|satur|sun)day';
+const DAY_AND_TIME = new RegExp(String.raw`^\P{L}*${WEEKDAY},? \d`, 'iu');
 // A day, a time, a date or the game's own name.
-const TITLE =
-  /^\P{L}*(this |next |every )?((mon|tues|wednes|thurs|fri|satur|sun)day|evening|week)\b|pickle|\d([:.h]\d\d| ?[ap]m|[-–/]\d)/iu;
+const TITLE = new RegExp(
+  String.raw`^\P{L}*(this |next |every )?(${WEEKDAY}|evening|week)\b|pickle|\d([:.h]\d\d| ?[ap]m|[-–/]\d)`,
+  'iu',
+);
 // "+1", or a rating.
 const PLAYERS_FIGURE = /\+ ?\d|\b\d[.,]\d\b/;
 // A sign-up page's "Invited (3/16)", or "Court 2".
@@ -28,7 +32,7 @@ export function isPlainlyHeading(line) {
   if (!name) return line.style !== 'number' && !email && !phone;
   // "13. Reserves" is a heading, but "13. Spare" only an odd entry.
   if (isMarked(line)) return isHeadingPhrase(text) && mentionsReserves(text);
-  return isHeadingPhrase(text) || (DETAIL.test(line.body) && !hasMember(line));
+  return isHeadingPhrase(text) || DAY_AND_TIME.test(line.body) || (DETAIL.test(line.body) && !hasMember(line));
 }
 
 /** Whether the unmarked line at this place, with no member on it, is a heading by where it stands or how it looks. */

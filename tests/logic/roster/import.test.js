@@ -72,6 +72,17 @@ test.each([
     'Name,Sex\nJuan,H\nMaría,M',
     [person('Juan', { gender: 'man' }), person('María', { gender: 'woman' })],
   ],
+  [
+    'a word that the name shares',
+    'Guest Name,Guest Email,Access Level\nAda,a@example.com,2',
+    [person('Ada', { email: 'a@example.com' })],
+  ],
+  [
+    'words run together',
+    'FULLNAME,DUPRRATING,Phone (home),Phone (cell)\nAda,3.5,555 0100,555 0101',
+    [person('Ada', { rating: 3.5, phone: '555 0101' })],
+  ],
+  ['a second column of comments', 'Name,Comments,Comment\nAda,,Checked', [person('Ada')]],
   ['comments beside notes', 'Name,Notes,Comment\nAda,,Checked', [person('Ada')]],
   ['a number kept as text', 'Name,Phone\nAda,="0171555"', [person('Ada', { phone: '0171555' })]],
   [
