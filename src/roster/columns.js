@@ -87,7 +87,8 @@ export function kindOf(cell) {
   const rating = readRating(cell, { round: true });
   if (!rating.error) return rating.value && 'rating';
   if (/[^\d\s()+.,:/-]/.test(cell)) return 'text';
-  return /^[\d\s()+.-]+$/.test(cell) && cell.replace(/\D/g, '').length >= 6 ? 'phone' : null;
+  const isHours = /^\s*\d\d?\.\d\d ?- ?\d\d?\.\d\d\s*$/.test(cell);
+  return !isHours && /^[\d\s()+.-]+$/.test(cell) && cell.replace(/\D/g, '').length >= 6 ? 'phone' : null;
 }
 
 /** For pasted cells with no headings: each column's field, going by what most of its cells look like. */

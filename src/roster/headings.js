@@ -48,7 +48,7 @@ const SOMEBODY_ELSES =
 const SECOND_PLAYER = /\b(player|member|participant) ?#?[2-9]\b/i;
 // A column about a field, which does not hold it.
 const ABOUT_FIELD =
-  /\b(label|type|id|status|date|updated|change|reliability|source|verified|confirm\w*|consent|opt|phonetic|min\w*|max\w*|average|membership|fax)\b|\be ?mail.* name\b/;
+  /\b(label|type|id|status|date|updated|change|reliability|source|verified|confirm\w*|consent|opt|phonetic|min\w*|max\w*|average|membership|star|tennis|fax)\b|\be ?mail.* name\b/;
 const SECOND_BEST = /\b(singles|old|previous|last (year|season))\b/;
 
 const wordsOf = (heading) =>

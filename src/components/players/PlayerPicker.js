@@ -1,4 +1,4 @@
-import { memo } from 'react';
+import { memo, useCallback, useRef } from 'react';
 import { usePlayers } from '../../hooks/club/useLookups';
 import { sortByName } from '../../roster';
 import { ListCard } from '../ui/ListCard';
@@ -26,9 +26,17 @@ const typeOf = (item) => (item.name ? 'player' : 'other');
 export function PlayerPicker({ roster, selected, onToggle, detailOf, newPlayer, renderOther, ...props }) {
   const stored = usePlayers();
   const players = sortByName(roster ?? stored);
+  const search = useRef(null);
+  const toggle = useCallback(
+    (id) => {
+      search.current.pick();
+      onToggle(id);
+    },
+    [onToggle],
+  );
   const renderItem = ({ item }) =>
     typeOf(item) === 'player' ? (
-      <PickRow player={item} detail={detailOf?.(item.id)} checked={selected.has(item.id)} onToggle={onToggle} />
+      <PickRow player={item} detail={detailOf?.(item.id)} checked={selected.has(item.id)} onToggle={toggle} />
     ) : (
       renderOther(item)
     );
@@ -50,6 +58,7 @@ export function PlayerPicker({ roster, selected, onToggle, detailOf, newPlayer, 
 
   return (
     <PlayerSearchList
+      ref={search}
       players={players}
       placeholder="Search or add"
       getItemType={typeOf}

@@ -66,7 +66,7 @@ function findName(text, players, start = text.match(BEFORE_WORDS)[0].length) {
   const count = wordsInName(words, players);
   const end = start + words.slice(0, count).join(' ').length;
   // Sam Jones is not Sam.
-  if (known && (known.end >= end || text.slice(start, known.end).includes(' '))) return known;
+  if (known && (known.end >= end - (text[end - 1] === '.') || text.slice(start, known.end).includes(' '))) return known;
 
   // "Maybe Sam", "sorry Gus Hill"
   if (

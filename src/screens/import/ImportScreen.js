@@ -24,14 +24,7 @@ export function ImportScreen({ navigation, route: { params } }) {
     const receipt = (tonight === 'session' ? importIntoSession : importRows)(ticked);
     if (!receipt) return;
     if (tonight === 'session') leave(() => navigation.pop(2));
-    else if (tonight)
-      leave(() =>
-        navigation.popTo(
-          returnTo,
-          { pasted: receipt.pasted, pastedIds: receipt.pasted.map(({ playerId }) => playerId) },
-          { merge: true },
-        ),
-      );
+    else if (tonight) leave(() => navigation.popTo(returnTo, { pasted: receipt.pasted }, { merge: true }));
     else {
       setResult({ receipt, skipped: rows.filter((row) => !isTicked(row)) });
       navigation.dispatch(withoutPaste);
