@@ -87,10 +87,10 @@ test('in Playing time the figures and the banner agree', async ({ app }) => {
   // Four rounds of 20 places give each of 27 players 2.96 games, which is not quite a game more than two.
   await openAfter([1, 8, 15, 1]);
   await expect(app.group(/^p1: /)).toContainText('2 games · share 2.9');
-  await app.sees('p22, p23, p24, p25, p26 and p27 are a game or more ahead');
+  await app.sees(/^p22, p23, p24, p25, p26 and p27 are a game or more ahead\. That comes from swaps/);
   await openAfter([7]);
   await expect(app.group(/^p7: /)).toContainText('2 games · share 3.7');
-  await app.sees(/^p7 is a game or more short\. p22, .* ahead$/);
+  await app.sees(/^p7 is a game or more short\. p22, .* ahead\./);
 });
 
 test('a rolling session speaks of games and minutes waited, not of rounds and sit-outs', async ({ app }) => {

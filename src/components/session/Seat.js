@@ -23,8 +23,8 @@ export const Seat = memo(function Seat(props) {
   const words = (
     <>
       <Txt kind={kind} tone={tone('text')} style={aligned}>
-        {move && <Icon name={move} tone={tone(MOVES[move].tone)} size={16} />}
         {name}
+        {move && <Icon name={move} tone={tone(MOVES[move].tone)} size={16} />}
         {rating && <Txt kind="smallLabel" tone={tone('info')}>{`  ${rating}`}</Txt>}
       </Txt>
       {note && (

@@ -11,7 +11,7 @@ import { Txt } from '../../components/ui/Txt';
 import { useClubStore } from '../../context/ClubContext';
 import { themedStyles } from '../../context/ThemeContext';
 import { useToastState } from '../../context/ToastContext';
-import { currentOf, formatOf, gamesInPlay, previewOf, sharedClock, timedGames } from '../../engine';
+import { currentOf, formatOf, gamesInPlay, previewOf, sharedClock, timedGames, whyNoRound } from '../../engine';
 import { useScreenOn } from '../../hooks/device/useScreenOn';
 import { useCourtActions } from '../../hooks/session/useCourtActions';
 import { useScoring } from '../../hooks/session/useScoring';
@@ -76,6 +76,19 @@ function useShowsPreview(session) {
   return [exists && (wanted || !currentOf(session)), setWanted];
 }
 
+/** In place of a message: why there can be no next round or, where it `hasRoom`, how to score. */
+function Hint({ session, hasRoom }) {
+  const styles = useStyles();
+  const blocker = !formatOf(session).courtByCourt && whyNoRound(session);
+  const howToScore = hasRoom && session.scoring && gamesInPlay(session).length > 0;
+  if (!blocker && !howToScore) return null;
+  return (
+    <Txt tone={blocker ? 'warning' : 'muted'} style={styles.hint}>
+      {blocker || 'After your game, tap the team that won.'}
+    </Txt>
+  );
+}
+
 /**
  * Everyone's place, for propping up, and enough to run the evening. Players tap it, so it shows no rating, remark or
  * contact detail, and nothing on it ends the session or changes the roster.
@@ -113,7 +126,8 @@ export const BoardScreen = withSession(function Board({ session, navigation }) {
     </>
   );
   const buttons = <BoardButtons small={layout !== 'tablet'} {...{ session, showsPreview, onShowPreview }} />;
-  const canScore = session.scoring && !showsPreview && view === OPTIONS[0][0] && gamesInPlay(session).length > 0;
+  const showsTeams = !showsPreview && view === OPTIONS[0][0];
+  const hint = <Hint session={session} hasRoom={layout === 'tablet' && showsTeams} />;
   const edges = {
     paddingTop: insets.top,
     paddingBottom: insets.bottom,
@@ -144,13 +158,13 @@ export const BoardScreen = withSession(function Board({ session, navigation }) {
         <Row wrap style={[styles.bar, { minHeight: bottom }]}>
           <View style={styles.message}>
             <Messages besideContent offersUndo>
-              {canScore && <Txt tone="muted">After your game, tap the team that won.</Txt>}
+              {hint}
             </Messages>
           </View>
           {buttons}
         </Row>
       ) : (
-        <Messages offersUndo />
+        <Messages offersUndo>{hint}</Messages>
       )}
       {layout === 'upright' && (
         <Row wrap gap="xs" style={styles.bar}>
@@ -172,5 +186,6 @@ const useStyles = themedStyles(({ colors }) => ({
   spaced: { marginBottom: GAP },
   bar: { alignContent: 'center', padding: GAP },
   message: { flexGrow: 1, flexShrink: 1, flexBasis: 300, borderRadius: RADIUS.tile, overflow: 'hidden' },
+  hint: { paddingHorizontal: GAP },
   atEnd: { flexShrink: 1, marginLeft: 'auto' },
 }));

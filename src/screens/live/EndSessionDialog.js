@@ -76,7 +76,7 @@ export const EndSessionDialog = withSession(function EndSession({ session, navig
       danger
       icon="history"
       title="End this session?"
-      text="It moves to History, where it can be reopened until the next one starts."
+      text="It moves to History, where it can be reopened until another is played."
       confirm="End session"
       onConfirm={params?.wasLeftRunning ? () => startAfresh({ leaveOutCurrent }) : end}
     >

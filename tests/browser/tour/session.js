@@ -38,7 +38,10 @@ export async function rolling(app, stop, club) {
   await stop('every court in play');
   await app.tap('Finished on Court 2');
   await stop('next game');
-  await app.press(app.group('Court 2').getByRole('button').first());
+  await app.tap('Last game on Court 2');
+  await stop('last game');
+  await app.answer('Close');
+  await app.press(app.group('Court 2').getByRole('button').nth(1));
   await stop('next game, swapping');
 
   const eight = { ...club, players: club.players.slice(0, 8) };
@@ -46,4 +49,8 @@ export async function rolling(app, stop, club) {
   await app.tap(/^Start Courts/);
   await app.tap('Finished on Court 2');
   await stop('few waiting');
+
+  await app.open(withLiveSession(eight, { courts: [7, null] }));
+  await app.tap(/^Court 1 stays empty/);
+  await stop('a notice, opened');
 }

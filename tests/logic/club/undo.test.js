@@ -15,8 +15,8 @@ const resetTimers = (desk, courtId) => desk.run((session) => engine.resetTimers(
 const onCourt = ({ session }) => engine.gamesInPlay(session)[0].game.teamA[0];
 const waiting = ({ session }) => engine.waitingIds(session)[0];
 
-/** Round 1 is on two courts with its clocks running, a third has just been added, and round 2 is in preview. */
-function underWay() {
+/** Round 1 is on two courts with its clocks running, a third has just been added, and round 2 is in preview if `drawn`. */
+function underWay({ drawn = true } = {}) {
   const desk = new Desk({ players: 14, courts: [null, null, 4], expectedIds: ['p15', 'p16'] });
   desk.do('confirmRound');
   startTimers(desk);
@@ -24,7 +24,7 @@ function underWay() {
   desk.do('pausePlayer', 'p14');
   desk.do('addPlayer', 'p15');
   desk.do('linkPartners', 'p1', 'p2');
-  desk.do('previewRound');
+  if (drawn) desk.do('previewRound');
   return desk;
 }
 
@@ -42,7 +42,6 @@ test.each(
     'a substitute': (desk) => desk.do('substitute', onCourt(desk), 'p15'),
     'an opened court': (desk) => desk.do('openCourt', 'court-3'),
     'a rest': (desk) => desk.do('requestRest', 'p3'),
-    'a game on a free court': (desk) => desk.do('startOnFreeCourt'),
     'a quick score': (desk) => desk.do('setResult', RESULT),
   }),
 )('%s and its Undo give back an equal club', (_, command) => {
@@ -51,6 +50,16 @@ test.each(
   const token = command(desk);
   expect(desk.club).not.toEqual(club);
   expect(desk.undo(token).club).toEqual(club);
+});
+
+test('a game on a free court can be undone until it has a score', () => {
+  const desk = underWay({ drawn: false });
+  const { club } = desk;
+  expect(desk.undo(desk.do('startOnFreeCourt')).club).toEqual(club);
+  const token = desk.do('startOnFreeCourt');
+  expect(canUndo(desk.club, token)).toBe(true);
+  desk.do('setResult', { ...RESULT, courtId: 'court-4' });
+  expect(canUndo(desk.club, token)).toBe(false);
 });
 
 test('a change that changes nothing has no Undo', () => {
@@ -93,11 +102,6 @@ describe('an Undo', () => {
     ],
     ['a change to its court', (desk) => desk.do('openCourt', 'court-3'), (desk) => desk.do('setCourts', makeCourts(2))],
     ['a change to its timer', (desk) => resetTimers(desk), (desk) => startTimers(desk, 'court-2')],
-    [
-      'a score in the game that it started',
-      (desk) => desk.do('startOnFreeCourt'),
-      (desk) => desk.do('setResult', { ...RESULT, courtId: 'court-4' }),
-    ],
   ])('ends at %s', (_, command, related) => {
     const desk = underWay();
     const token = command(desk);
