@@ -10,7 +10,7 @@ import { Button } from '../../components/ui/Button';
 import { Row, Stack } from '../../components/ui/Stack';
 import { Txt } from '../../components/ui/Txt';
 import { attendanceOf } from '../../engine';
-import { useLookups } from '../../hooks/club/useLookups';
+import { useDrawTools } from '../../hooks/club/useLookups';
 import { useAttendanceActions } from '../../hooks/session/useAttendanceActions';
 import { sortByName } from '../../roster';
 import { SPACE } from '../../styles/theme';
@@ -26,12 +26,10 @@ export function awaited(session) {
 
 /** The Board's "I'm here". Its list is settled when it opens, so that no name moves from under the next finger. */
 export const ArrivalSheet = withSession(function Arrival({ session, navigation }) {
-  const lookups = useLookups();
+  const tools = useDrawTools();
   const actions = useAttendanceActions();
   const isFocused = useIsFocused();
-  const [people] = useState(() =>
-    sortByName(awaited(session).map((one) => ({ ...one, name: lookups.nameOf(one.id) }))),
-  );
+  const [people] = useState(() => sortByName(awaited(session).map((one) => ({ ...one, name: tools.nameOf(one.id) }))));
   const [latest, setLatest] = useState(null);
   const { activeIds } = attendanceOf(session);
 
@@ -41,7 +39,7 @@ export const ArrivalSheet = withSession(function Arrival({ session, navigation }
     return () => clearTimeout(timeout);
   }, [isFocused, latest, navigation]);
 
-  const answer = latest && ATTENDANCE_SENTENCES[latest.action](session, lookups, latest.id);
+  const answer = latest && ATTENDANCE_SENTENCES[latest.action](session, tools, latest.id);
   return (
     <Sheet short title="I’m here">
       <Stack role="status" style={styles.answer}>

@@ -5,9 +5,9 @@ import { formatOf, lastGameOn, worthWaiting } from '../../engine/index.js';
  * The line-up's courts, each with the `roundIndex` of its latest game, whether it `takesScore`, the names of its
  * `buttons`, and the `state` to show while it has no game.
  */
-export function withControls(courts, session, lookups) {
+export function withControls(courts, session, tools) {
   const { courtByCourt } = formatOf(session);
-  const isHeldBack = courtByCourt && !courts.some(({ isNext }) => isNext) && worthWaiting(session, lookups);
+  const isHeldBack = courtByCourt && !courts.some(({ isNext }) => isNext) && worthWaiting(session, tools);
 
   return courts.map((court) => {
     const last = lastGameOn(session, court.id);

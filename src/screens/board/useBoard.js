@@ -19,23 +19,23 @@ function measurerOnce() {
 
 /** The session fitted into a box: { title, size, pages }. */
 export function useBoard(session, view, { width, height }, { hasOwnClocks, showsPreview }) {
-  const lookups = useDrawTools();
+  const tools = useDrawTools();
   const leastSize = Math.round(toPixels(useTheme().textWidth(LEAST_SIZE)));
   const lineUp = useMemo(() => {
-    const { courts, ...rest } = (showsPreview ? previewLineUp : lineUpOf)(session, lookups);
+    const { courts, ...rest } = (showsPreview ? previewLineUp : lineUpOf)(session, tools);
     const shown = showsPreview ? courts.map((court) => ({ ...court, isNext: Boolean(court.game) })) : courts;
-    return { ...rest, courts: withControls(shown, session, lookups) };
-  }, [session, lookups, showsPreview]);
+    return { ...rest, courts: withControls(shown, session, tools) };
+  }, [session, tools, showsPreview]);
   const [measure] = useState(measurerOnce);
   const shortNameOf = useMemo(() => {
     // A Sam who has left or is still expected could take "Sam" for themselves too.
     const ids = [...participantIdsOf(session), ...(session.expectedIds ?? [])];
-    const names = new Map(shortNames(ids.map(lookups.nameOf)).map((name, place) => [ids[place], name]));
+    const names = new Map(shortNames(ids.map(tools.nameOf)).map((name, place) => [ids[place], name]));
     return (id) => names.get(id);
-  }, [session, lookups]);
+  }, [session, tools]);
 
   return useMemo(() => {
-    const tools = { nameOf: lookups.nameOf, shortNameOf, emsOf: measure, hasOwnClocks };
+    const tools = { nameOf: tools.nameOf, shortNameOf, emsOf: measure, hasOwnClocks };
     return { title: lineUp.title, ...boardFor(lineUp, view, { width, height, leastSize }, tools) };
-  }, [lineUp, view, width, height, leastSize, lookups, shortNameOf, measure, hasOwnClocks]);
+  }, [lineUp, view, width, height, leastSize, tools, shortNameOf, measure, hasOwnClocks]);
 }

@@ -1,6 +1,7 @@
 import { joinSession } from '../../../src/club/arrivals.js';
 import { deletePlayer } from '../../../src/club/players.js';
-import { reopenSession, whyNotBegin, whyNotReopen } from '../../../src/club/sessions.js';
+import { reopenSession, whyNotReopen } from '../../../src/club/reopening.js';
+import { whyNotBegin } from '../../../src/club/sessions.js';
 import * as engine from '../../../src/engine/index.js';
 import { makeCourts } from '../../support/clubs.js';
 import { Desk, stranger } from '../../support/desk.js';

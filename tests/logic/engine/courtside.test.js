@@ -1,6 +1,6 @@
 // Quick scores, waits, ending and the device's clock.
 import { alarmsOf, answerAlarms } from '../../../src/club/alarms.js';
-import { reopenSession } from '../../../src/club/sessions.js';
+import { reopenSession } from '../../../src/club/reopening.js';
 import * as engine from '../../../src/engine/index.js';
 import { minutesWaiting } from '../../../src/engine/record/waits.js';
 import { MINUTE_MS, toIso } from '../../../src/utils/instants.js';
@@ -85,7 +85,7 @@ describe('ending', () => {
     desk.do(...(isRolling ? ['finishGame', 'court-1'] : ['previewRound']));
     const { games } = engine.previewOf(desk.session);
     desk.do('endSession', { endedAt: toIso(desk.now) });
-    desk.apply((club, now) => reopenSession(club, club.sessions[0], club.sessions, now));
+    desk.apply((club, now) => reopenSession(club, club.sessions[0], [], now));
     expect(engine.previewOf(desk.session).games).toEqual(games);
   });
 
