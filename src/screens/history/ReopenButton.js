@@ -1,21 +1,18 @@
 import { useNavigation } from '@react-navigation/native';
-import { reopenSession, whyNotReopen } from '../../club/sessions';
+import { useState } from 'react';
+import { whyNotReopen } from '../../club/reopening';
 import { Button } from '../../components/ui/Button';
-import { useClubState, useClubStore } from '../../context/ClubContext';
-import { useClubChange } from '../../hooks/club/useClubChange';
+import { useClubState } from '../../context/ClubContext';
+import { useReopen } from '../../hooks/session/useReopen';
 
 /** Shown only on a session that can be reopened. */
 export function ReopenButton({ session }) {
   const navigation = useNavigation();
-  const store = useClubStore();
-  const changeClub = useClubChange();
-  const refusal = useClubState(({ club, history }) => whyNotReopen(club, session, history.sessions));
+  const reopen = useReopen();
+  const [now] = useState(Date.now);
+  const refusal = useClubState(({ club, history }) => whyNotReopen(club, session, history.sessions, now));
   if (refusal) return null;
 
-  function reopen() {
-    const reopened = changeClub((club) => reopenSession(club, session, store.getState().history.sessions, Date.now()));
-    if (reopened) navigation.popTo('Tabs', { screen: 'Session' });
-  }
-
-  return <Button small variant="onHeader" icon="undo" title="Reopen" onPress={reopen} />;
+  const playOn = () => reopen(session) && navigation.popTo('Tabs', { screen: 'Session' });
+  return <Button small variant="onHeader" icon="undo" title="Reopen" onPress={playOn} />;
 }
