@@ -43,10 +43,13 @@ function joinMember(member, { idOf, exists }) {
   function effectOn(side) {
     const own = copies.find((copy) => copy.side === side);
     if (!joined) return { deleted: Boolean(own) };
-    return own ? differences(own.record, joined.record, exists) : { added: true };
+    if (!own) return { added: true };
+    // The name that the organiser has just given is no news to them.
+    return differences(own.record, renaming ? { ...joined.record, name: own.record.name } : joined.record, exists);
   }
   const questions = { keptId, namesakeId, clashes, isRenamed: Boolean(renaming) };
-  const note = kind && { kind, id, name, ...questions, ours: effectOn('ours'), theirs: effectOn('theirs') };
+  const nameHere = copies.find(({ side }) => side === 'ours')?.record.name;
+  const note = kind && { kind, id, name, nameHere, ...questions, ours: effectOn('ours'), theirs: effectOn('theirs') };
   return { ...member, joined, note };
 }
 

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
 import { toggled, without } from '../../utils/collections';
 import { formatNumber } from '../../utils/words';
-import { titleOf } from './wording';
+import { namesakeText, titleOf } from './wording';
 
 // A longer list stays folded until it is asked for.
 const SHOWN_AT_ONCE = 3;
@@ -23,11 +23,12 @@ export function useQuestions(notes, { keptIds, names }) {
       navigation.setParams({ keptIds: keptIds.includes(keptId) ? without(keptIds, [keptId]) : [...keptIds, keptId] }),
   });
 
-  function namesakeRow({ id, namesakeId, kind, name, isRenamed }) {
+  function namesakeRow(note) {
+    const { id, namesakeId, kind, name, isRenamed } = note;
     const { [id]: _given, ...others } = names;
     return {
       title: name,
-      detail: isRenamed ? `Renamed, as a different ${kind}` : `Tick if these are two ${kind}s`,
+      detail: namesakeText(note),
       checked: isRenamed,
       onPress: isRenamed
         ? () => navigation.setParams({ names: others })

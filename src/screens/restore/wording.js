@@ -2,17 +2,25 @@
 import { newestFirst } from '../../club/history';
 import { FIELD_LABELS } from '../../roster';
 import { formatDay } from '../../utils/dates';
-import { countOf, formatList } from '../../utils/words';
+import { countOf, formatList, lineOf } from '../../utils/words';
 
 const KINDS = ['player', 'group', 'session'];
 const MOST_NAMED = 4;
 const PARTS = { playerIds: 'members', aliases: 'other names', reopened: 'running again' };
 
-export const titleOf = ({ name, startedAt }) => name ?? formatDay(startedAt);
+// A comma inside a date would be taken for the list's own.
+export const titleOf = ({ name, startedAt }) => name ?? formatDay(startedAt).replaceAll(',', '');
+
+const titleHere = (note) => note.nameHere ?? titleOf(note);
 
 const partName = (part) => PARTS[part] ?? FIELD_LABELS[part]?.toLowerCase() ?? part;
 
-const withParts = (partsOf) => (note) => `${titleOf(note)} (${partsOf(note).map(partName).join(', ')})`;
+const withParts = (note, parts) => `${titleOf(note)} (${parts.join(', ')})`;
+
+const describeChange = (note) =>
+  withParts(note, note.ours.changed.map((part) => (part === 'name' ? `was ${note.nameHere}` : partName(part))));
+
+const describeOverruled = (note) => withParts(note, note.theirs.lost.map(partName));
 
 /** For each kind among the notes, its count and the first few by name. */
 function byKind(notes, describe = titleOf) {
@@ -26,7 +34,7 @@ function byKind(notes, describe = titleOf) {
 
 const linesOf = (notes, describe) => byKind(notes, describe).map(({ count, names }) => `${count}: ${names}`);
 
-const inBrackets = (notes) => byKind(notes).map(({ count, names }) => `${count} (${names})`);
+const inBrackets = (notes) => byKind(notes, titleHere).map(({ count, names }) => `${count} (${names})`);
 
 function lostGames(notes, side, whose) {
   const sessions = notes.filter((note) => note[side].lostGames > 0);
@@ -42,10 +50,7 @@ function droppedLines(notes) {
     ...linesOf(deletedFrom('theirs')).map((line) => `Deleted on this device, ${line}`),
     ...lostGames(notes, 'ours', 'this device'),
     ...lostGames(notes, 'theirs', 'the backup'),
-    ...linesOf(
-      overruled,
-      withParts(({ theirs }) => theirs.lost),
-    ).map((line) => `What the backup says of ${line}`),
+    ...linesOf(overruled, describeOverruled).map((line) => `The backup’s older details of ${line}`),
   ];
 }
 
@@ -54,10 +59,7 @@ export function changesOf(notes) {
   const changed = notes.filter(({ ours }) => ours.changed?.length);
   const parts = {
     Added: linesOf(notes.filter(({ ours }) => ours.added)),
-    Changed: linesOf(
-      changed,
-      withParts(({ ours }) => ours.changed),
-    ),
+    Changed: linesOf(changed, describeChange),
     Dropped: droppedLines(notes),
   };
   return Object.entries(parts).filter(([, lines]) => lines.length);
@@ -69,6 +71,13 @@ export function runningText(notes) {
   if (filed) return `This device’s session runs on. The backup’s, of ${titleOf(filed)}, goes to History.`;
   const taken = notes.find(({ runs, ours }) => runs && ours.added);
   return taken && `The session of ${titleOf(taken)} is still running, and goes on here.`;
+}
+
+/** Fields that two namesakes have filled in differently are the one hint that they are two. */
+export function namesakeText({ kind, isRenamed, ours, theirs }) {
+  if (isRenamed) return `Renamed, as a different ${kind}`;
+  const conflicts = [...new Set([...ours.lost, ...theirs.lost])].map(partName);
+  return lineOf([conflicts.length > 0 && `Different ${formatList(conflicts)}`, `Tick if these are two ${kind}s`]);
 }
 
 export const clashText = ({ kind, name }) => `Two different ${kind}s would be called ${name}. Rename one to go on.`;

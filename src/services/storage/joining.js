@@ -4,11 +4,12 @@ import { MAX_VALUE_BYTES } from '../../config/limits.js';
 import { without } from '../../utils/collections.js';
 import { mapJob, runInSlices } from '../../utils/jobs.js';
 import { exceedsBytes, jsonOf } from '../../utils/json.js';
-import { pack, unpack } from './archive.js';
+import { inflate, pack, unpack } from './archive.js';
 
-function tryUnpack(packed) {
+/** One with an entry has just been checked, and checking takes as long as unpacking. */
+function open({ packed, entry }) {
   try {
-    return unpack(packed);
+    return entry ? JSON.parse(inflate(packed)) : unpack(packed);
   } catch {
     return undefined;
   }
@@ -19,7 +20,7 @@ export const sideOf = ({ club, archive }) => ({
   club,
   archive: archive.map((item) => {
     const { summary, data } = item.packed;
-    return { id: summary.id, startedAt: summary.startedAt, data, open: () => tryUnpack(item.packed), item };
+    return { id: summary.id, startedAt: summary.startedAt, data, open: () => open(item), item };
   }),
 });
 
