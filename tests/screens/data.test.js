@@ -167,7 +167,7 @@ test('a nearly full store says so, and deleting the oldest sessions lets a held 
   await tab('Settings');
   await tap('Light', 'radio');
   await tab('History');
-  sees(/Changes are not saved/);
+  sees('Could not save; try again');
   sees(/^Storage is 95% full/);
   await tap('Delete the 5 oldest');
   await tap('Delete');

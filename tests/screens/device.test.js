@@ -81,7 +81,7 @@ test('a call that is cancelled on an iPhone is no failure, but a device that can
 test.each([
   ['with a tap', () => tap('Save now')],
   ['on a timer', () => wait(10_000)],
-  ['as the app is left', () => act(async () => setAppState('background')).then(() => wait())],
+  ['as the app is left', () => act(async () => setAppState('background'))],
 ])('a failed save keeps the change, says so until it is saved, and is retried %s', async (_, retry) => {
   await launch();
   store.rejectWrites = true;
@@ -95,6 +95,7 @@ test.each([
 
   store.rejectWrites = false;
   await retry();
+  await wait();
   expect(screen.queryByText(/Changes are not saved/)).toBeNull();
   expect(stored('players')).toMatchObject([{ name: 'Sam' }]);
 });
@@ -111,7 +112,11 @@ test('typing replaces a score wherever the caret is, Backspace clears it, and a 
     await wait();
     return [score(), box().props.value];
   }
-  expect([await typeAtEnd('9'), await typeAtEnd(''), await typeAtEnd('11')]).toEqual([[9, '9'], [9, '9'], [11, '11']]);
+  expect([await typeAtEnd('9'), await typeAtEnd(''), await typeAtEnd('11')]).toEqual([
+    [9, '9'],
+    [9, '9'],
+    [11, '11'],
+  ]);
   fireEvent(box(), 'focus');
   fireEvent(box(), 'keyPress', { nativeEvent: { key: 'Backspace' } });
   await wait();

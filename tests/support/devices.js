@@ -59,7 +59,7 @@ export class Device {
     this.apply((club, now) =>
       beginSession(club, { ...setup, playerIds, groupIds, startedAt: toIso(now) }, this.world.random),
     );
-    this.play(engine.confirmRound);
+    this.nextRound();
     return setup.id;
   }
 

@@ -1,19 +1,20 @@
 // Joining a backup with the club on this device. docs/storage.md has the rules.
 // "Ours" is the device's side and "theirs" the backup's. Each is { club, archive }; history.js describes the archive.
-import { dropPreview } from '../../engine/index.js';
+import { dropIfStale, dropPreview, previewOf, withPreview } from '../../engine/index.js';
 import { rosterRefusal } from '../../roster/index.js';
 import { mapJob, stretched } from '../../utils/jobs.js';
 import { sameJson } from '../../utils/json.js';
 import { holdsClub } from '../backups.js';
 import { groupsRefusal } from '../groups.js';
 import { newestFirst } from '../history.js';
-import { activeSessionOf, lookupsOf, participantIdsOf } from '../lookups.js';
+import { activeSessionOf, lookupsOf } from '../lookups.js';
 import { forgetMissingPlayers } from '../players.js';
+import { changeSession } from '../sessions.js';
 import { withinLimit } from './changeLog.js';
 import { differences, joinDetails } from './details.js';
 import { withPlayerIds } from './facts.js';
 import { joinHistory } from './history.js';
-import { identify } from './people.js';
+import { identify, withoutContestedAliases } from './people.js';
 import { isRunning } from './sessionCopies.js';
 
 const MEMBERS_SHARE = 0.1;
@@ -75,15 +76,17 @@ function hasOldIds({ players, groups, changeLog }, idOf) {
   return known.some((id) => idOf(id) !== id);
 }
 
-/** A preview that was drawn from other ratings or scores than the joined club's is dropped, for the next draw to mend. */
+/** A preview that the other club's ratings, scores or Keep apart have made stale is dropped, for the next draw to mend. */
 function withSoundPreview(club, sources) {
-  const running = activeSessionOf(club);
-  function drawnFrom(one) {
-    const [session, { playerOf, ratingOf }] = [activeSessionOf(one), lookupsOf(one)];
-    return [session, participantIdsOf(running).map((id) => [playerOf(id), ratingOf(id)])];
-  }
-  if (!running || sources.some((source) => sameJson(drawnFrom(source), drawnFrom(club)))) return club;
-  return { ...club, sessions: club.sessions.map((one) => (one === running ? dropPreview(one) : one)) };
+  return changeSession(club, (session, lookups) => {
+    const preview = previewOf(session);
+    if (!preview) return session;
+    const hasIt = (one) => activeSessionOf(one) && sameJson(previewOf(activeSessionOf(one)), preview);
+    const source = sources.find(hasIt);
+    if (!source) return dropPreview(session);
+    const before = { session: withPreview(activeSessionOf(source), preview), lookups: lookupsOf(source) };
+    return dropIfStale(before, { session, lookups });
+  });
 }
 
 /**
@@ -95,7 +98,7 @@ function withSoundPreview(club, sources) {
 export function* joinClubs(ours, theirs, { keptIds = [], names = {}, now }) {
   const log = sharedLog([ours.club.changeLog, theirs.club.changeLog]);
   const copies = [...copiesIn('ours', ours.club), ...copiesIn('theirs', theirs.club)];
-  const identified = identify(copies, log, { keptIds, names, now });
+  const identified = withoutContestedAliases(identify(copies, log, { keptIds, names, now }));
   const memberOf = new Map(identified.flatMap((member) => member.ids.map((id) => [id, member])));
   const idOf = (id) => memberOf.get(id)?.id ?? id;
   const exists = (id) => memberOf.get(id)?.isGone === false;

@@ -1,6 +1,6 @@
 // Who is who in two clubs, for players and groups alike. A copy is { side, kind, record, stamps }, and a member is
 // { id, ids, copies }: the id that survives, all that are known for it, and its copy in each club that holds it.
-import { nameKey } from '../../roster/index.js';
+import { forgetContestedAliases, nameKey } from '../../roster/index.js';
 import { groupedBy } from '../../utils/collections.js';
 import { toMs } from '../../utils/instants.js';
 import { laterValue } from './details.js';
@@ -80,4 +80,21 @@ export function identify(copies, log, choices) {
     const namesakeId = (a.copies[0].side === 'theirs' ? a : b).id;
     return { ...b, ...a, ...united(a, b, log.merged), namesakeId, revivedAt: Math.max(a.revivedAt, b.revivedAt) };
   });
+}
+
+/** To each club, the players that only the other has are newcomers, and cost its members the other names they share. */
+export function withoutContestedAliases(members) {
+  const players = members.filter(({ kind, isGone }) => kind === 'player' && !isGone);
+  const tidied = new Map();
+  for (const side of ['ours', 'theirs']) {
+    const copyIn = ({ copies }) => copies.find((copy) => copy.side === side);
+    const own = players.flatMap((member) => copyIn(member) ?? []);
+    const newcomers = players.filter((member) => !copyIn(member)).map(({ id, name }) => ({ id, name }));
+    const records = forgetContestedAliases(
+      own.map(({ record }) => record),
+      newcomers,
+    );
+    own.forEach((copy, place) => tidied.set(copy, { ...copy, record: records[place] }));
+  }
+  return members.map((member) => ({ ...member, copies: member.copies.map((copy) => tidied.get(copy) ?? copy) }));
 }

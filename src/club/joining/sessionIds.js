@@ -36,10 +36,9 @@ function rewritten(value, field, idOf) {
  * that is taken in this session is not given again.
  */
 export function rewriteIds(session, idOf) {
-  const present = [...session.participants.map(({ playerId }) => playerId), ...(session.expectedIds ?? [])];
-  const taken = new Set(present);
+  const taken = new Set([...session.participants.map(({ playerId }) => playerId), ...(session.expectedIds ?? [])]);
   const staying = new Set();
-  for (const id of present.filter((one) => idOf(one) !== one)) {
+  for (const id of [...taken].filter((one) => idOf(one) !== one)) {
     if (taken.has(idOf(id))) staying.add(id);
     taken.add(idOf(id));
   }

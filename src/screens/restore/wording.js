@@ -18,7 +18,10 @@ const partName = (part) => PARTS[part] ?? FIELD_LABELS[part]?.toLowerCase() ?? p
 const withParts = (note, parts) => `${titleOf(note)} (${parts.join(', ')})`;
 
 const describeChange = (note) =>
-  withParts(note, note.ours.changed.map((part) => (part === 'name' ? `was ${note.nameHere}` : partName(part))));
+  withParts(
+    note,
+    note.ours.changed.map((part) => (part === 'name' ? `was ${note.nameHere}` : partName(part))),
+  );
 
 const describeOverruled = (note) => withParts(note, note.theirs.lost.map(partName));
 

@@ -73,7 +73,9 @@ function expectNothingLost(side, before, { club, notes }, deletedIds) {
   }
   for (const player of before.club.players.filter(({ id }) => survivors.has(idOf(id)))) {
     const isLost = (field) => player[field] !== null && survivors.get(idOf(player.id))[field] !== player[field];
-    expect(noteOf(player.id).lost).toEqual(expect.arrayContaining(['name', 'rating', 'phone'].filter(isLost)));
+    const { isRenamed } = notes.find(({ id }) => id === idOf(player.id));
+    const fields = ['rating', 'phone', ...(isRenamed ? [] : ['name'])];
+    expect(noteOf(player.id).lost).toEqual(expect.arrayContaining(fields.filter(isLost)));
   }
   for (const session of sessionsIn(before).filter(({ id }) => survivors.has(id))) {
     const [games, kept] = [rewriteIds(session, idOf), survivors.get(session.id)].map(gamesByKey);

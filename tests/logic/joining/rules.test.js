@@ -32,7 +32,10 @@ const noteOn = (title, choices) =>
 const setGroup = (device, names, name = 'Regulars') =>
   device.apply((club) => saveGroup(club, { id: 'g', name, playerIds: names.map((one) => device.player(one).id) }));
 const setFields = (device, name, fields) =>
-  device.apply((club) => ({ ...club, players: club.players.map((one) => (one.name === name ? { ...one, ...fields } : one)) }));
+  device.apply((club) => ({
+    ...club,
+    players: club.players.map((one) => (one.name === name ? { ...one, ...fields } : one)),
+  }));
 const firstScores = ({ rounds }) => rounds.map(({ games }) => games[0].scoreA);
 
 describe('details', () => {
@@ -55,7 +58,10 @@ describe('details', () => {
 
   test('with no times of change, as from an earlier release, the later player wins, and no blank does', () => {
     const clubWith = (fields) => new Device(world, { ...EMPTY_CLUB, players: [makePlayer('Ada', fields)] });
-    [a, b] = [clubWith({ rating: 4, phone: '555 0100' }), clubWith({ rating: 3, updatedAt: '2026-06-01T12:00:00.000Z' })];
+    [a, b] = [
+      clubWith({ rating: 4, phone: '555 0100' }),
+      clubWith({ rating: 3, updatedAt: '2026-06-01T12:00:00.000Z' }),
+    ];
     expect(joined((club) => club.player('Ada'))).toMatchObject({ rating: 3, phone: '555 0100' });
   });
 
@@ -79,8 +85,18 @@ describe('details', () => {
     const idsOf = (...names) => names.map((name) => a.player(name).id).sort();
     expect(joined(({ club }) => club.groups[0].playerIds)).toEqual(idsOf('Bo', 'Cy', 'Dev'));
     expect(joined((club) => club.player('Cy').aliases)).toEqual(['Cyril', 'Si']);
-    expect(joined((club) => ['Ada', 'Bo', 'Dev'].map((name) => club.player(name).apartIds))).toEqual([idsOf('Dev'), undefined, idsOf('Ada')]);
+    expect(joined((club) => ['Ada', 'Bo', 'Dev'].map((name) => club.player(name).apartIds))).toEqual([
+      idsOf('Dev'),
+      undefined,
+      idsOf('Ada'),
+    ]);
     expect(noteOn('Ada').ours).toEqual({ changed: [], lost: [] });
+  });
+
+  test('another name is forgotten when a newcomer could go by it too', () => {
+    setFields(a, 'Cy', { aliases: ['Dave', 'C'] });
+    b.save('Dave Evans');
+    expect(joined((club) => club.player('Cy').aliases)).toEqual(['C']);
   });
 
   test('the settings are the device’s, unless it holds no club', () => {
@@ -183,7 +199,7 @@ describe('a session', () => {
 
   test('games that only the shorter copy has are named as dropped, and a substitute makes no other game', () => {
     const { games, sitOutIds } = b.running().rounds[1];
-    b.play((one, tools) => engine.substitute(one, { outId: games[0].teamA[0], inId: sitOutIds[0] }, tools));
+    b.play((one, tools) => engine.substitute(one, games[0].teamA[0], sitOutIds[0], tools));
     expect(b.running().rounds[1].games[0].teamA[0]).toBe(sitOutIds[0]);
     a.nextRound();
     for (const _ of [3, 4]) b.nextRound();
@@ -206,7 +222,7 @@ describe('a session', () => {
     other.restore(a.backUp());
     expect([other.running().id, session(other).status]).toEqual([own, 'ended']);
     b.restore(other.backUp());
-    expect(b.running()).toMatchObject({ id, rounds: { length: 3 } });
+    expect([b.running().id, b.running().rounds.length]).toEqual([id, 3]);
     expect(b.running()).not.toHaveProperty('filed');
   });
 
@@ -221,7 +237,7 @@ describe('a session', () => {
 
 describe('rewriting ids', () => {
   test.each([{}, { rolling: true }, { winnersUp: true }])('reaches every field of a session with %j', (format) => {
-    a = new Device(world, { ...EMPTY_CLUB, players: makePlayers(14) });
+    a = new Device(world, { ...EMPTY_CLUB, players: makePlayers(14, { seed: 9 }) });
     a.apply((club) => saveGroup(club, { id: world.newId(), name: 'Regulars', playerIds: [] }));
     a.begin({ ...format, expectedIds: [] });
     const ids = [...a.club.players, ...a.club.groups].map((one) => one.id);
@@ -229,8 +245,12 @@ describe('rewriting ids', () => {
     const waiting = (one) => engine.waitingIds(one);
     const previewed = (one) => engine.previewOf(one).games[0];
     for (const change of [
-      (one) => ({ ...engine.linkPartners(one, ...waiting(one).slice(-2)), remarks: { [ids[0]]: 'Late' }, expectedIds: [ids[1]] }),
-      (one, tools) => engine.substitute(one, { outId: one.rounds[0].games[0].teamA[0], inId: waiting(one)[0] }, tools),
+      (one) => ({
+        ...engine.linkPartners(one, ...waiting(one).slice(-2)),
+        remarks: { [ids[0]]: 'Late' },
+        expectedIds: [ids[1]],
+      }),
+      (one, tools) => engine.substitute(one, one.rounds[0].games[0].teamA[0], waiting(one)[0], tools),
       (one, tools) => (format.rolling ? engine.finishGame(engine.nameNext(one, tools), 'court-2', tools) : one),
       engine.previewRound,
       (one) => ({ ...one, rounds: one.rounds.map((round) => ({ ...round, swappedIds: [previewed(one).teamA[0]] })) }),
