@@ -43,7 +43,7 @@ export function noticeSentence(notice, nameOf) {
     outOfTurn: () => `${who('sits', 'sit')} out of turn. Later rounds make up for it.`,
     noResult: () => `${court.name} has no result, so its four keep their place.`,
     notAsEarned: () => notAsEarnedSentence(notice, nameOf),
-    sameFour: () => `${court.name} has the same four again. Regenerate would mix them with the other line-ups.`,
+    sameFour: () => `${court.name} has the same four again.`,
     waitsToMix: () => `${who('waits', 'wait')} one round more, so that the groups mix. Others take their turn at this.`,
     waitsForGame: () => `${who('waits', 'wait')} a round more: giving them a place would cost a game.`,
     waitsForCourt: () =>

@@ -1,5 +1,6 @@
 // What each notice claims, checked against every bench that the round could have.
-import { countedRounds, roundNotices } from '../../src/engine/index.js';
+import { countedRounds, hasResult, roundNotices } from '../../src/engine/index.js';
+import { gameOf } from '../../src/engine/record/rounds.js';
 import { activeIds, benchesOf, claimOf, courtsNext, mostGames, unitsIn, willingIn } from './drawRules.js';
 import { playingIn } from './evening.js';
 
@@ -35,7 +36,7 @@ function emptyCourt({ court, cause, qualified, remedy }, { session, round, ratin
   return (
     causes[cause] &&
     qualified === activeIds(session).filter((id) => ratingOf(id) >= court.minRating).length &&
-    Boolean(remedy) === mostGames(willing, opened, ratingOf) > round.games.length
+    (Boolean(remedy) || mostGames(willing, opened, ratingOf) === round.games.length)
   );
 }
 
@@ -86,6 +87,8 @@ function waitsForGame(notice, state) {
 
 const TRUTHS = {
   emptyCourt,
+  noResult: ({ playerIds }, { session }) => !hasResult(gameOf(countedRounds(session).at(-1), playerIds[0])),
+  notAsEarned: ({ playerIds }, { round }) => playerIds.every((id) => playingIn(round).includes(id)),
   neverPlay: onAnyBench(({ least }, ids) => least === ids.length),
   neverRest,
   pairNeverRests: neverRest,

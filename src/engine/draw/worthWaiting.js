@@ -1,11 +1,12 @@
 // In rolling play with few waiting, the four who came off would go straight back on together.
 import { toIso, toMs } from '../../utils/instants.js';
+import { minRatingOf } from '../record/courts.js';
 import { finishedGames, gamesHeldOver } from '../record/matches.js';
 import { changeGames, countedRounds, playersIn, previewOf, withoutPreview } from '../record/rounds.js';
 import { leadOf, tallyOf } from '../record/tally.js';
 import { latestTime } from '../record/waits.js';
 import { previewRound, steadyRandom } from './draw.js';
-import { capacityOf } from './queue/capacity.js';
+import { capacityOf, qualifies } from './queue/capacity.js';
 import { poolOf } from './queue/pool.js';
 import { idsOf } from './queue/units.js';
 import { tallyMeetings } from './search/meetings.js';
@@ -41,8 +42,8 @@ function wouldMix(session, match, ids, tools) {
 export function worthWaiting(session, tools) {
   if (!gamesHeldOver(session).length) return false;
   const { units, courts } = poolOf(session, tools.ratingOf);
-  const ids = idsOf(units);
   const filled = capacityOf(units, courts).filledCourts();
+  const ids = idsOf(units.filter((unit) => filled.some((court) => qualifies(unit, court))));
   if (!filled.length || ids.length - 4 * filled.length >= ENOUGH_TO_MIX) return false;
   const { lastGame, partnered } = tallyMeetings(countedRounds(session), ids);
   if (!lastGame.some((game) => lastGame.filter((other) => other === game).length >= 3)) return false;
@@ -50,8 +51,9 @@ export function worthWaiting(session, tools) {
   if (filled.length > 1 && used < WELL_USED) return false;
 
   // Four who have no new teams left are better off with a longer wait, unless one is already a game short.
+  // On a restricted court the few who qualify run out of new teams whatever is done.
   const mustRepeat = ids.length === 4 && SPLITS.every(([b, c, d]) => partnered[b] || partnered[4 * c + d]);
-  const canWaitLonger = mustRepeat && ids.every((id) => leadOf(tallyOf(session)(id)) > -1);
+  const canWaitLonger = mustRepeat && !filled.some(minRatingOf) && ids.every((id) => leadOf(tallyOf(session)(id)) > -1);
   const awaited = canWaitLonger ? gamesHeldOver(session) : endingSoon(session);
   const [first] = [...awaited].sort((a, b) => a.round.index - b.round.index);
   return Boolean(first) && wouldMix(session, first, ids, tools);

@@ -1,7 +1,7 @@
 // A notice's remedy is offered only once it has been tried, so its button does what it says.
-// A remedy is { open: court } for the next draw, { start: court } to open it for a game now, { unlink: [id, id] }, or
-// { score: game }, which is the organiser's to give.
-import { steadyRandom } from '../draw/draw.js';
+// A remedy is { open: court } for the next draw, { start: court } to open it for a game now, { unlink: [id, id] },
+// { redraw }, or { score: game }, which is the organiser's to give.
+import { previewRound, steadyRandom } from '../draw/draw.js';
 import { findNotices } from '../draw/findNotices.js';
 import { accepts } from '../record/courts.js';
 import { gamesHeldOver } from '../record/matches.js';
@@ -12,7 +12,8 @@ import { startOnFreeCourt } from './freeCourt.js';
 import { unlinkPartners } from './links.js';
 import { drawIfOwed } from './owedPreview.js';
 
-export function takeRemedy(session, { open, start, unlink }, tools) {
+export function takeRemedy(session, { open, start, unlink, redraw }, tools) {
+  if (redraw) return previewRound(session, { ...tools, random: steadyRandom(session) });
   if (start) return startOnFreeCourt(session, { ...tools, openCourtId: start.id });
   const changed = open ? openCourt(session, open.id) : unlinkPartners(session, unlink[0]);
   return drawIfOwed(changed, { ...tools, random: steadyRandom(session) });
@@ -26,13 +27,21 @@ function letsSomeoneOn(session, court, tools) {
   return Boolean(game) && playersIn(game).some((id) => !accepts(court, tools.ratingOf(id)));
 }
 
-function works(session, remedy, tools) {
+function partsTheFour(session, { remedy, playerIds }, tools) {
+  const { games } = previewOf(takeRemedy(session, remedy, tools));
+  return !games.some((game) => playersIn(game).every((id) => playerIds.includes(id)));
+}
+
+function works(session, notice, tools) {
+  const { remedy } = notice;
+  if (remedy.score || remedy.unlink) return true;
+  if (tools.past === null) return false;
   if (remedy.open) return letsSomeoneOn(session, remedy.open, tools);
-  return !remedy.start || takeRemedy(session, remedy, tools) !== session;
+  return remedy.redraw ? partsTheFour(session, notice, tools) : takeRemedy(session, remedy, tools) !== session;
 }
 
 /** The notices for the preview or the round in play: { kind, playerIds, remedy } and, where one is to blame, `court`. */
 export const roundNotices = (session, round, tools) =>
   findNotices(session, round, tools).map((notice) =>
-    !notice.remedy || works(session, notice.remedy, tools) ? notice : { ...notice, remedy: null },
+    !notice.remedy || works(session, notice, tools) ? notice : { ...notice, remedy: null },
   );

@@ -1,7 +1,7 @@
 // Starting a session, and changing what was chosen for it.
 import { RATING } from '../../config/limits.js';
 import { accepts, isShared } from '../record/courts.js';
-import { formatOf } from '../record/formats/index.js';
+import { formatOf, marksOf } from '../record/formats/index.js';
 import { playersIn, redrawPreview } from '../record/rounds.js';
 import { addPlayers, expectPlayers } from './attendance.js';
 import { choicesOf, PREFERENCES } from './choices.js';
@@ -17,8 +17,16 @@ const allowedCourts = (session, courts) =>
  */
 export function startSession(setup) {
   const { id, startedAt, playerIds, courts, groupIds = [], groupNames, expectedIds = [], remarks } = setup;
-  const { fields, fixedChoices } = formatOf(setup);
-  const chosen = { id, startedAt, endedAt: null, status: 'active', ...choicesOf(setup), ...fixedChoices, ...fields };
+  const { fixedChoices } = formatOf(setup);
+  const chosen = {
+    id,
+    startedAt,
+    endedAt: null,
+    status: 'active',
+    ...choicesOf(setup),
+    ...fixedChoices,
+    ...marksOf(setup),
+  };
   const given = { groupIds, ...(groupNames && { groupNames }), ...(remarks && { remarks }) };
   const empty = { ...chosen, ...given, courts: [], participants: [], rounds: [], restIds: [] };
   return expectPlayers(addPlayers(setCourts(empty, allowedCourts(setup, courts)), playerIds), expectedIds);

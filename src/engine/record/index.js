@@ -1,6 +1,6 @@
 // What happened in a session. Nothing here changes one.
 export { isCoherent } from './coherence.js';
-export { openedCourts } from './courts.js';
+export { accepts, openedCourts } from './courts.js';
 export { byFormat, formatOf, FORMATS } from './formats/index.js';
 export { lastTopWinners, movesIn } from './ladder.js';
 export { finishedGames, freeCourts, gameCount, gamesInPlay, halfScored, matchOf, waitingIds } from './matches.js';

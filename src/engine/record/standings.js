@@ -12,7 +12,9 @@ const compareRows = (a, b) =>
 function constantPartner(session, totals, playerId) {
   const { partners, results } = totals.get(playerId);
   const [partnerId] = partners;
-  const wereLinked = participantOf(session, playerId).partnerId === partnerId || results > 1;
+  const wereLinked =
+    participantOf(session, playerId).partnerId === partnerId ||
+    (results > 1 && [playerId, partnerId].some((id) => participantOf(session, id).left));
   return partners.size === 1 && totals.get(partnerId).partners.size === 1 && wereLinked ? partnerId : null;
 }
 

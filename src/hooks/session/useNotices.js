@@ -8,7 +8,8 @@ import { useDrawTools } from '../club/useLookups';
 import { useSessionChange } from './useSession';
 
 /** A remedy's button, and what is said once it is taken. */
-function remedyWords({ open, start, unlink }, session, nameOf) {
+function remedyWords({ open, start, unlink, redraw }, session, nameOf) {
+  if (redraw) return ['Mix them', 'Drawn again'];
   if (start) return [`Open ${start.name} and start a game`, `A game has started on ${start.name}`];
   if (open) return [`Open ${open.name} to everyone ${wordsOf(session).forNow}`, `${open.name} was opened`];
   const names = formatList(unlink.map(nameOf));

@@ -108,7 +108,9 @@ describe('a late joiner', () => {
     ]);
     expect(outlooks([arrivals.find((id) => preview.sitOutIds.includes(id))])[0].kind).toBe('benched');
 
-    const { playerIds } = engine.freeCourtOffer(evening.do('setCourts', makeCourts(2)).session, { ratingOf: () => 3 });
+    expect(engine.freeCourtOffer(evening.do('setCourts', makeCourts(2)).session, evening.tools)).toBeNull();
+
+    const { playerIds } = engine.freeCourtOffer(evening.do('withoutPreview').session, evening.tools);
     const onCourt2 = (kind) => Array(4).fill({ kind, roundIndex: 5, court: { name: 'Court 2' } });
     expect(outlooks(playerIds)).toMatchObject(onCourt2('offered'));
     evening.do('startOnFreeCourt', evening.tools);

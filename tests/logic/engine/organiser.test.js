@@ -84,7 +84,10 @@ test('an opened court shows, survives other edits, and can be closed again', () 
 describe('a substitute', () => {
   test('gets a game for their sit-out, and the round is neither for whoever comes off', () => {
     const evening = new Evening({ players: 6, courts: 1 }).playWithBench(['p1', 'p2']).playWithBench(['p3', 'p1']);
-    expect(engine.substitutesFor(evening.session, 'p4', () => 3).map(({ playerId }) => playerId)).toEqual(['p1', 'p3']);
+    expect(engine.substitutesFor(evening.session, 'p4', evening.tools).map(({ playerId }) => playerId)).toEqual([
+      'p1',
+      'p3',
+    ]);
     evening.do('substitute', 'p4', 'p1', evening.tools);
     expect([evening.counters('p1'), evening.counters('p4')]).toEqual([
       [1, 1],

@@ -171,6 +171,13 @@ function couldHaveStayed(evening, before, game) {
       tools.ratingOf,
     );
   const isAsGood = (other) => keyOf(other) === keyOf(bench) && stay.length + gamesWithout(other) === round.games.length;
+  // A court is also drawn again when it is opened, to fill a restricted one, and to keep two apart.
+  const changed = round.games.filter((one) => !isIn(before, one));
+  const isRestricted = ({ courtId }) => rules.courtsNext(session).find(({ id }) => id === courtId).minRating > 0;
+  const wasOpened = round.openCourtIds?.includes(game.courtId) && !before.openCourtIds?.includes(game.courtId);
+  const partsTwo = tools.apart.some((two) => two.every((id) => playingIn({ games: changed }).includes(id)));
+  const fillsOne = changed.some((one) => one.courtId !== game.courtId && isRestricted(one));
+  if (wasOpened || partsTwo || fillsOne) return false;
   return rules.isSound(evening, game) && [...rules.benchesOf(units, bench.flat().length)].some(isAsGood);
 }
 

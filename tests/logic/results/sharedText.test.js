@@ -51,7 +51,7 @@ Ivo, Jade`);
       'On court',
       `Court 1, next\n${teamsText(next)}`,
       `Court 2\n${teamsText(goingOn)}`,
-      `Up next, most due first\n${waiting.join(', ')}`,
+      `Waiting\n${waiting.join(', ')}`,
     ]);
   });
 });

@@ -8,6 +8,6 @@ export function sameFours(session, round) {
   const courts = round.games.map((game) => courtOf(session, round, game));
   const couldMix = (court) => courts.some((other) => other !== court && minRatingOf(other) === minRatingOf(court));
   return round.games
-    .map((game, i) => ({ kind: 'sameFour', playerIds: playersIn(game), court: courts[i], remedy: null }))
+    .map((game, i) => ({ kind: 'sameFour', playerIds: playersIn(game), court: courts[i], remedy: { redraw: true } }))
     .filter(({ court }, i) => new Set(lastGame.slice(4 * i, 4 * i + 4)).size === 1 && couldMix(court));
 }

@@ -4,7 +4,7 @@ import { tenths } from '../../../utils/numbers.js';
 import { gapCost, LEFT_OVER, SAME_FOURSOME, similarSpreadCost, spreadCost, UNMIXED } from '../weights.js';
 
 const byTenths = (costOf) => Array.from({ length: 2 * tenths(RATING.max) }, (_, difference) => costOf(difference));
-const [GAPS, SPREADS, SIMILAR_SPREADS] = [gapCost, spreadCost, similarSpreadCost].map(byTenths);
+export const [GAPS, SPREADS, SIMILAR_SPREADS] = [gapCost, spreadCost, similarSpreadCost].map(byTenths);
 
 /**
  * Players are numbered by their place in `ratings` (tenths), as they are in the tables of `pairCosts`.
@@ -78,23 +78,4 @@ export function gameCosts({ together, teamed, order }, { ratings, lastGame, gend
   }
 
   return { cost: oneCourt && size <= 8 ? costWithLeftOver : cost, split };
-}
-
-// Tuned, so that the best and the weakest in a club play as much as the rest.
-const TYPICAL = { samples: 30, place: 0.4 };
-
-/** Returns a look-up from one of these `ratings` (tenths) to what a typical foursome with it costs, in ratings alone. */
-export function typicalCosts(ratings, similarLevels, random) {
-  const spreads = similarLevels ? SIMILAR_SPREADS : SPREADS;
-  const anyone = () => ratings[Math.floor(random() * ratings.length)];
-  const trios = Array.from({ length: TYPICAL.samples }, () => [anyone(), anyone(), anyone()]);
-  function typicalOf(a) {
-    const costs = trios.map(([b, c, d]) => {
-      const gap = Math.min(Math.abs(a + b - c - d), Math.abs(a + c - b - d), Math.abs(a + d - b - c));
-      return GAPS[gap] + spreads[Math.max(a, b, c, d) - Math.min(a, b, c, d)];
-    });
-    return costs.sort((x, y) => x - y)[Math.floor(TYPICAL.place * costs.length)];
-  }
-  const known = [];
-  return (rating) => (known[rating] ??= typicalOf(rating));
 }

@@ -8,7 +8,7 @@ import { newGame } from '../../record/rounds.js';
 import { idsOf, isPair, singlesOf } from '../queue/units.js';
 import { GAME_OWED, MOVED, OUT_OF_ORDER } from '../weights.js';
 import { anneal } from './annealing.js';
-import { typicalCosts } from './gameCost.js';
+import { handicapsAmong } from './handicaps.js';
 import { sharedTurns } from './meetings.js';
 import { misfitsOf, place } from './placing.js';
 import { costsOfGames } from './scoring.js';
@@ -22,11 +22,13 @@ const MOST_RESERVES = 16;
 
 export const pairsFirst = (units) => [...units.filter(isPair), ...singlesOf(units)];
 
+const isNearEqual = (unit) => unit.owed !== undefined;
+
 /**
  * Two players change places between the bench and a court only if they share this key. Left to choose among ratings, the
- * search would bench whoever is hardest to match, every week. Near-equals are the exception, and have a handicap instead.
+ * search would bench whoever is hardest to match, every week. Near-equals are the exception, as handicaps.js says.
  */
-const exchangeKey = (unit, rating) => (unit.owed === undefined ? `${unit.tie} ${tenths(rating)}` : unit.tie);
+const exchangeKey = (unit, rating) => (isNearEqual(unit) ? unit.tie : `${unit.tie} ${tenths(rating)}`);
 
 /** Those on the bench who may take the place of someone tied with them in the queue. */
 function reservesOf({ playing, benched }, ratingOf) {
@@ -50,12 +52,16 @@ function fromZero(costs) {
   return lowest ? costs.map((cost) => cost - lowest) : costs;
 }
 
-/** Returns a look-up from a unit and one of its ids to what counts in their favour against near-equals on the bench. */
-function favoursAmong(units, { session, ratingOf, random }) {
-  if (units.every((unit) => unit.owed === undefined)) return () => 0;
-  const ratings = idsOf(units).map((id) => tenths(ratingOf(id)));
-  const handicapOf = typicalCosts(ratings, session.similarLevels, random);
-  return (unit, id) => (unit.owed === undefined ? 0 : GAME_OWED * unit.owed + handicapOf(tenths(ratingOf(id))));
+/** For each player, the `key` that they are exchanged by, and the `favour` that counts for them against the bench. */
+function termsOf(ids, unitAt, { session, ratingOf, random }) {
+  const ratings = ids.map((id) => tenths(ratingOf(id)));
+  const handicaps = unitAt.some(isNearEqual) && handicapsAmong(ratings, session.similarLevels, random);
+  return unitAt.map((unit, number) => {
+    const rating = ratings[number];
+    if (!isNearEqual(unit)) return { key: exchangeKey(unit, ratingOf(ids[number])), favour: 0 };
+    const key = handicaps.isHardToMatch(rating) ? `${unit.tie} ${rating}` : unit.tie;
+    return { key, favour: GAME_OWED * unit.owed + handicaps.handicapOf(rating) };
+  });
 }
 
 /**
@@ -78,18 +84,18 @@ export function mix(selection, draw) {
   const ids = idsOf(units);
   const unitAt = units.flatMap((unit) => unit.ids.map(() => unit));
   const misfits = misfitsOf(seating, courts);
-  const favourOf = favoursAmong(units, draw);
+  const terms = termsOf(ids, unitAt, draw);
   const seatCosts = courts.map((court, game) => {
     const turnsOf = turnsOn(court);
-    const costOf = (id, unit) =>
-      OUT_OF_ORDER * (misfits[game](unit) + turnsOf(id)) -
-      favourOf(unit, id) -
+    const costOf = (id, number) =>
+      OUT_OF_ORDER * (misfits[game](unitAt[number]) + turnsOf(id)) -
+      terms[number].favour -
       (homes.get(id) === court.id ? MOVED : 0);
-    return fromZero(unitAt.map((unit, number) => costOf(ids[number], unit)));
+    return fromZero(ids.map(costOf));
   });
 
   const { cost, split } = costsOfGames(units, courts.length, draw);
-  const ties = unitAt.map((unit, number) => exchangeKey(unit, ratingOf(ids[number])));
+  const ties = terms.map(({ key }) => key);
   const moving = ids.filter((id, seat) => seat < 4 * courts.length && homes.get(id) !== courts[seat >> 2].id).length;
   const { seats, total } = anneal({
     seatCosts,
