@@ -2,7 +2,7 @@
 import fc from 'fast-check';
 import { joinSession } from '../../src/club/arrivals.js';
 import { deletePlayer, savePlayer } from '../../src/club/players.js';
-import { reopenSession } from '../../src/club/sessions.js';
+import { reopenSession } from '../../src/club/reopening.js';
 import { changeSession } from '../../src/club/sessions.js';
 import { canUndo } from '../../src/club/undo.js';
 import * as engine from '../../src/engine/index.js';

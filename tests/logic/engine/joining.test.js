@@ -245,11 +245,11 @@ describe('a free court', () => {
   });
 });
 
-test('courts change from the next round, and past rounds keep theirs', () => {
-  const evening = after(1, { players: 8, courts: 2 });
+test('courts change from the next round, a game in play takes a new name, and past rounds keep theirs', () => {
+  const evening = after(2, { players: 8, courts: 2 });
   evening.do('setCourts', [{ id: 'court-1', name: 'Centre', minRating: null }]).play();
   const namesIn = (round) => round.games.map((game) => engine.courtOf(evening.session, round, game).name);
-  expect(evening.session.rounds.map(namesIn)).toEqual([['Court 1', 'Court 2'], ['Centre']]);
+  expect(evening.session.rounds.map(namesIn)).toEqual([['Court 1', 'Court 2'], ['Centre', 'Court 2'], ['Centre']]);
 });
 
 test('a free court is not offered to two who are kept apart, when others are as due', () => {

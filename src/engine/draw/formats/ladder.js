@@ -1,8 +1,7 @@
 import { shuffle } from '../../../utils/random.js';
 import { gameOf, playersIn, sameMatchups } from '../../record/rounds.js';
 import { queueAsShown } from '../mending/claims.js';
-import { inOldSeats } from '../mending/mending.js';
-import { soundCourts } from '../mending/plans.js';
+import { likeBefore } from '../mending/mending.js';
 import { ladderNotices } from '../notices/ladderNotices.js';
 import { chooseBench } from '../queue/queue.js';
 import { idsOf } from '../queue/units.js';
@@ -39,10 +38,10 @@ function mendedGames(queue, allCourts, draw, old) {
   const stays = playing.filter((unit) => isSwapped(unit) && courts[placeOf(unit)]).map((unit) => [unit, placeOf(unit)]);
   const asBefore = [...playing].sort((a, b) => placeOf(a) - placeOf(b));
 
-  return ladderSeating({ playing: asBefore, courts }, draw.session, stays).map((four, place) => {
-    const [sound] = soundCourts(four, [courts[place]], old, old.redrawCourtIds ?? []);
-    return sound?.game ?? inOldSeats(ladderGame(courts[place], four, draw), old);
-  });
+  const earlier = { queue: playing, courts, old, unsoundIds: old.redrawCourtIds ?? [] };
+  return ladderSeating({ playing: asBefore, courts }, draw.session, stays).map((four, place) =>
+    likeBefore(ladderGame(courts[place], four, draw), earlier),
+  );
 }
 
 export const ladder = {

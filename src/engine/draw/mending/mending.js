@@ -6,7 +6,7 @@ import { compareBenches } from '../queue/queue.js';
 import { idsOf } from '../queue/units.js';
 import { search } from '../search/search.js';
 import { queueAsShown } from './claims.js';
-import { plannerFor, smallestPlans } from './plans.js';
+import { plannerFor, smallestPlans, soundCourts } from './plans.js';
 
 // The eight ways to write down one game.
 const ARRANGEMENTS = ['0123', '1023', '0132', '1032', '2301', '3201', '2310', '3210'];
@@ -14,11 +14,18 @@ const ARRANGEMENTS = ['0123', '1023', '0132', '1032', '2301', '3201', '2310', '3
 const COURTS_TRIED_TO_PART = 3;
 
 /** The game, written so that as many names as possible stay where they stood on the court's card. */
-export function inOldSeats(game, old) {
+function inOldSeats(game, old) {
   const before = old.games.filter(({ courtId }) => courtId === game.courtId).flatMap(playersIn);
   const unmoved = (ids) => ids.filter((id, seat) => id === before[seat]).length;
   const arrangements = ARRANGEMENTS.map((seats) => [...seats].map((seat) => playersIn(game)[seat]));
   return newGame(game.courtId, arrangements.sort((a, b) => unmoved(b) - unmoved(a))[0]);
+}
+
+/** A game that has been drawn again. If that gave the court the same four, and their teams can stand, it is the old one. */
+export function likeBefore(game, { queue, courts, old, unsoundIds }) {
+  const four = queue.filter((unit) => playersIn(game).includes(unit.ids[0]));
+  const court = courts.find(({ id }) => id === game.courtId);
+  return soundCourts(four, [court], old, unsoundIds)[0]?.game ?? inOldSeats(game, old);
 }
 
 /** Who should stay on which court. If someone must move up to a restricted one, it is the best who was not swapped. */
@@ -66,5 +73,8 @@ export function mendedGames(plainQueue, courts, draw, old) {
     if (wider) consider(drawn(wider));
   }
   if (best.clashes.length) consider(drawn(best, () => true));
-  return [...best.kept.flatMap(({ game }) => game ?? []), ...best.games.map((game) => inOldSeats(game, old))];
+  return [
+    ...best.kept.flatMap(({ game }) => game ?? []),
+    ...best.games.map((game) => likeBefore(game, { queue, courts, old, unsoundIds })),
+  ];
 }
