@@ -35,7 +35,7 @@ export function useBoard(session, view, { width, height }, { hasOwnClocks, shows
   }, [session, tools]);
 
   return useMemo(() => {
-    const tools = { nameOf: tools.nameOf, shortNameOf, emsOf: measure, hasOwnClocks };
-    return { title: lineUp.title, ...boardFor(lineUp, view, { width, height, leastSize }, tools) };
+    const labels = { nameOf: tools.nameOf, shortNameOf, emsOf: measure, hasOwnClocks };
+    return { title: lineUp.title, ...boardFor(lineUp, view, { width, height, leastSize }, labels) };
   }, [lineUp, view, width, height, leastSize, tools, shortNameOf, measure, hasOwnClocks]);
 }
