@@ -1,8 +1,7 @@
 // Ratings that the scores suggest. Nothing changes by itself: the organiser accepts a suggestion or declines it.
 // A player's `learnt` is { rating, typed }: the accepted rating, and the typed one or null that it replaced.
 // Their `declinedRating` is the suggestion that was last turned down.
-import { GAMES_TO_LEARN } from '../engine/index.js';
-import { accepts } from '../engine/record/courts.js';
+import { accepts, GAMES_TO_LEARN } from '../engine/index.js';
 import { readRating, sortByName } from '../roster/index.js';
 import { groupedBy } from '../utils/collections.js';
 import { tenths } from '../utils/numbers.js';

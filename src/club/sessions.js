@@ -1,17 +1,7 @@
 import { MAX_SESSION_PLAYERS } from '../config/limits.js';
-import {
-  drawIfOwed,
-  dropIfStale,
-  forgetPlayers,
-  requestPreview,
-  resumeSession,
-  stampChange,
-  startSession,
-} from '../engine/index.js';
+import { drawIfOwed, dropIfStale, requestPreview, stampChange, startSession } from '../engine/index.js';
 import { Refusal } from '../utils/refusal.js';
 import { activeSessionOf, lookupsOf, playersById } from './lookups.js';
-
-const ALREADY_RUNNING = 'A session is already running. End it first.';
 
 /** Why a session cannot begin with this many players, or null if it can. */
 export function whyNotBegin(playerCount) {
@@ -23,7 +13,7 @@ export function whyNotBegin(playerCount) {
 export function beginSession(club, setup) {
   const onRoster = (ids) => [...new Set(ids)].filter((id) => playersById(club.players).has(id));
   const playerIds = onRoster(setup.playerIds);
-  const refusal = activeSessionOf(club) ? ALREADY_RUNNING : whyNotBegin(playerIds.length);
+  const refusal = activeSessionOf(club) ? 'A session is already running. End it first.' : whyNotBegin(playerIds.length);
   if (refusal) throw new Refusal(refusal);
 
   const groups = club.groups.filter(({ id }) => setup.groupIds?.includes(id));
@@ -50,18 +40,4 @@ export function keepPreviewFresh(before, after, newRandom, now, past) {
     const session = dropIfStale(previous, { session: stampChange(changed, previous.session, now), lookups });
     return drawIfOwed(session, { ...lookups, random: newRandom(), now, past });
   });
-}
-
-/** Why an ended session cannot be reopened, or null if it can. `history` lists the sessions, or their summaries. */
-export function whyNotReopen(club, { startedAt }, history = club.sessions) {
-  if (activeSessionOf(club)) return ALREADY_RUNNING;
-  return history.some((other) => other.startedAt > startedAt) ? 'Only the latest session can be reopened.' : null;
-}
-
-/** Makes the ended session, which may have come from the archive, the active one. Anyone deleted since has left it. */
-export function reopenSession(club, session, history, now) {
-  const refusal = whyNotReopen(club, session, history);
-  if (refusal) throw new Refusal(refusal);
-  const reopened = forgetPlayers(resumeSession(session, { now }), (id) => !playersById(club.players).has(id));
-  return { ...club, sessions: [...club.sessions.filter(({ id }) => id !== session.id), reopened] };
 }
