@@ -14,14 +14,20 @@ const NET = { height: 1, marginVertical: 3 };
  */
 export function CourtFrame({ court, sentence, teamA, teamB, after, highlighted, children }) {
   const styles = useStyles();
-  const { teamsHeight } = useCardSize();
+  const { nameKind, teamsHeight } = useCardSize();
   return (
     <Card role="group" aria-label={court.name} gap="xs" style={[styles.card, highlighted && styles.highlighted]}>
       <View style={[styles.court, teamsHeight && styles.ownLine]}>
         <CourtName court={court} sentence={sentence} />
         {children}
       </View>
-      <View style={[styles.teams, teamsHeight && { minHeight: teamsHeight }]}>
+      <View
+        style={[
+          styles.teams,
+          nameKind === 'smallLabel' && styles.forSmallNames,
+          teamsHeight && { minHeight: teamsHeight },
+        ]}
+      >
         {teamA}
         {teamB && <View style={styles.net} />}
         {teamB}
@@ -54,10 +60,11 @@ const useStyles = themedStyles(({ colors, textWidth }) => ({
     // It takes all the spare width, unless large text has put it on a line of its own.
     flexGrow: 1000,
     flexShrink: 1,
-    flexBasis: textWidth(120),
+    flexBasis: textWidth(150),
     minHeight: 2 * (TOUCH + NET.marginVertical) + NET.height,
     justifyContent: 'center',
   },
+  forSmallNames: { flexBasis: textWidth(120) },
   button: { marginVertical: 2 },
   net: { ...NET, backgroundColor: colors.outline },
 }));

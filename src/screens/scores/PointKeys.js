@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { IconButton } from '../../components/ui/Button';
+import { Row } from '../../components/ui/Stack';
 import { Touch } from '../../components/ui/Touch';
 import { Txt } from '../../components/ui/Txt';
 import { MAX_SCORE } from '../../config/limits';
@@ -21,26 +22,31 @@ function WinnerPoints({ points, onChange }) {
   // Points that are not among the usual ones take the place of the nearest.
   const [nearest] = [...USUAL_TARGETS].sort((a, b) => Math.abs(a - points) - Math.abs(b - points));
   return (
-    <View role="radiogroup" aria-label="The winners’ points" style={styles.row}>
-      <IconButton icon="minus" tone="text" label="One point fewer for the winners" onPress={step(-1)} />
-      {USUAL_TARGETS.map((target) => {
-        const isChosen = target === nearest;
-        const shown = isChosen ? points : target;
-        return (
-          <Touch
-            key={target}
-            role="radio"
-            aria-checked={isChosen}
-            style={[styles.target, isChosen && styles.chosen]}
-            onPress={() => onChange(shown)}
-          >
-            <Txt kind="label" tone={isChosen ? 'success' : 'muted'}>
-              {shown}
-            </Txt>
-          </Touch>
-        );
-      })}
-      <IconButton icon="add" tone="text" label="One point more for the winners" onPress={step(1)} />
+    <View style={styles.winners}>
+      <Row gap="none">
+        <Txt tone="muted" style={styles.fill}>{`With ${countOf(points, 'point')}`}</Txt>
+        <IconButton icon="minus" tone="text" label="One point fewer for the winners" onPress={step(-1)} />
+        <IconButton icon="add" tone="text" label="One point more for the winners" onPress={step(1)} />
+      </Row>
+      <View role="radiogroup" aria-label="The winners’ points" style={styles.row}>
+        {USUAL_TARGETS.map((target) => {
+          const isChosen = target === nearest;
+          const shown = isChosen ? points : target;
+          return (
+            <Touch
+              key={target}
+              role="radio"
+              aria-checked={isChosen}
+              style={[styles.target, isChosen && styles.chosen]}
+              onPress={() => onChange(shown)}
+            >
+              <Txt kind="label" tone={isChosen ? 'success' : 'muted'}>
+                {shown}
+              </Txt>
+            </Touch>
+          );
+        })}
+      </View>
     </View>
   );
 }
@@ -77,7 +83,6 @@ export function PointKeys({ session, losers, onResult }) {
 
   return (
     <>
-      <Txt tone="muted">{`With ${countOf(points, 'point')}`}</Txt>
       <WinnerPoints points={points} onChange={setChosen} />
       <Txt tone="muted">{`How many points did ${losers} get?`}</Txt>
       <View style={styles.row}>
@@ -96,6 +101,9 @@ const CENTRED = { flexGrow: 1, alignItems: 'center', justifyContent: 'center', b
 
 const useStyles = themedStyles(({ colors }) => ({
   row: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.xs },
+  // The steppers' own room stands in for the gap under the sheet's title.
+  winners: { marginTop: -SPACE.md },
+  fill: { flex: 1 },
   target: { ...CENTRED, borderRadius: RADIUS.pill, borderColor: colors.border },
   chosen: { borderWidth: 2, borderColor: colors.success, backgroundColor: colors.successFill },
   key: {
