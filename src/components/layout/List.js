@@ -8,6 +8,10 @@ const FOOTER = { key: 'footer' };
 // The least that a shell takes of the window: a title bar, and a footer or the gap above a sheet.
 const SHELL_HEIGHT = 100;
 
+// The rows past the first screenful are drawn when the browser is idle. After a tap that animates nothing, Chromium may
+// not notice that it is until it draws another frame.
+const askForFrame = () => requestAnimationFrame(() => {});
+
 const Holdable = memo(
   function Holdable({ children }) {
     return children;
@@ -55,6 +59,7 @@ export function List({
       stickyHeaderIndices={titles ? [header ? 1 : 0] : undefined}
       initialNumToRender={screenful}
       windowSize={3}
+      onContentSizeChange={askForFrame}
       // Android would detach a focused input, or sticky titles, as they leave the screen.
       removeClippedSubviews={false}
       {...layout}

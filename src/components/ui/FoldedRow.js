@@ -25,7 +25,7 @@ export function FoldedRow({ title, value, hint, onOpen, children }) {
         <Icon name={open ? 'collapse' : 'expand'} tone="muted" />
       </Touch>
       {open && (
-        <Stack gap="sm" style={styles.inside}>
+        <Stack style={styles.inside}>
           {hint && (
             <Txt kind="small" tone="muted">
               {hint}
