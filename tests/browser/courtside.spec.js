@@ -95,6 +95,10 @@ test('eight rolling courts keep 60% of a phone, with a notice, an alarm and a me
   expect(notice.height).toBe(44);
   expect((Math.min(alarm.y, notice.y) - firstCourt.y) / 844).toBeGreaterThanOrEqual(0.6);
 
+  await app.select((await app.playing())[0]);
+  const swapping = await page.getByRole('alert').boundingBox();
+  expect((swapping.y - firstCourt.y) / 844).toBeGreaterThanOrEqual(0.6);
+
   await app.tap('OK');
   await app.sees('Court 1 has finished');
   await app.stored('sessions');

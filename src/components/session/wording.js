@@ -7,7 +7,7 @@ export const namesOf = (ids, nameOf) => formatList(ids.map(nameOf));
 /** What a line-up's bench has to say besides its names. */
 export function benchNote({ kind, note, playerIds }) {
   if (kind !== 'upNext') return note;
-  return playerIds.length < 4 ? 'with those who come off' : 'on the next free court';
+  return playerIds.length < 4 ? 'with those who come off' : 'on the next open court';
 }
 
 export function gameSentence(courtName, game, nameOf) {

@@ -11,8 +11,8 @@ import { useHasRail } from './useLiveLayout';
 
 const REASONS = { resting: 'resting', partnerPlaying: 'partner is playing', noCourt: 'no court for them' };
 
-// Two rows and a half, so that it is plain that there are more.
-const CHOICES = { maxHeight: 120 };
+// A row and a half, so that it is plain that there are more.
+const CHOICES = { maxHeight: 72 };
 
 /** Their `ids`, most due first, and `noteOf` each. */
 function useWaiting(session) {
@@ -36,7 +36,7 @@ export function SwapWithWaiting({ session, seating }) {
   const { ids, noteOf } = useWaiting(session);
   return (
     <ScrollView role="group" aria-label="Swap with" nestedScrollEnabled style={CHOICES}>
-      <Seats ids={without(ids, [seating.selectedId])} noteOf={noteOf} seating={seating} />
+      <Seats kind="smallLabel" ids={without(ids, [seating.selectedId])} noteOf={noteOf} seating={seating} />
     </ScrollView>
   );
 }
