@@ -202,7 +202,8 @@ describe('a session', () => {
     b.play((one, tools) => engine.substitute(one, games[0].teamA[0], sitOutIds[0], tools));
     expect(b.running().rounds[1].games[0].teamA[0]).toBe(sitOutIds[0]);
     a.nextRound();
-    for (const _ of [3, 4]) b.nextRound();
+    b.nextRound();
+    b.nextRound();
     expect(noteOn(id)).toMatchObject({ ours: { lostGames: 2 }, theirs: { lost: [] } });
   });
 
