@@ -4,7 +4,7 @@ import { deleteGroup, saveGroup } from '../../../src/club/groups.js';
 import { gamesByKey } from '../../../src/club/joining/sessionCopies.js';
 import { rewriteIds } from '../../../src/club/joining/sessionIds.js';
 import { deletePlayer } from '../../../src/club/players.js';
-import { reopenSession } from '../../../src/club/sessions.js';
+import { reopenSession } from '../../../src/club/reopening.js';
 import * as engine from '../../../src/engine/index.js';
 import { nameKey } from '../../../src/roster/index.js';
 import { refusalOf } from '../../../src/utils/refusal.js';
@@ -36,7 +36,7 @@ const CHANGES = {
   deleteGroup: (device, n) => device.apply((club) => deleteGroup(club, at(club.groups, n)?.id)),
   play: (device, n) => (device.running() ? device.nextRound() : device.begin({ rolling: n % 4 === 0 })),
   end: (device) => device.end(),
-  reopen: withSession((device, session) => device.apply((club) => reopenSession(club, session, []))),
+  reopen: withSession((device, session) => device.apply((club, now) => reopenSession(club, session, [], now))),
   score: withSession((device, { id, rounds }, m) =>
     device.score(id, 1 + (m % rounds.length), at([null, 4, 11], m >> 2)),
   ),

@@ -3,7 +3,7 @@ import { deleteGroup, saveGroup } from '../../../src/club/groups.js';
 import { recordChanges } from '../../../src/club/joining/changeLog.js';
 import { rewriteIds } from '../../../src/club/joining/sessionIds.js';
 import { deletePlayer } from '../../../src/club/players.js';
-import { reopenSession } from '../../../src/club/sessions.js';
+import { reopenSession } from '../../../src/club/reopening.js';
 import { EMPTY_CLUB } from '../../../src/config/defaults.js';
 import { MAX_COLLECTION_BYTES } from '../../../src/config/limits.js';
 import * as engine from '../../../src/engine/index.js';
@@ -212,7 +212,7 @@ describe('a session', () => {
     a.score(id, 2, 11);
     expect(joined(session)).toMatchObject({ status: 'ended' });
     a.restore(b.backUp());
-    a.apply((club) => reopenSession(club, session(a), []));
+    a.apply((club, now) => reopenSession(club, session(a), [], now));
     expect(joined((club) => [session(club).status, firstScores(session(club))])).toEqual(['active', [null, 11]]);
   });
 
