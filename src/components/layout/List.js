@@ -1,4 +1,4 @@
-import { memo, useDeferredValue, useImperativeHandle } from 'react';
+import { useImperativeHandle } from 'react';
 import { FlatList, useWindowDimensions } from 'react-native';
 import { useTopOn } from '../../hooks/ui/useTopOn';
 import { layoutOf, SCROLLING } from './scrollProps';
@@ -12,16 +12,10 @@ const SHELL_HEIGHT = 100;
 // not notice that it is until it draws another frame.
 const askForFrame = () => requestAnimationFrame(() => {});
 
-const Holdable = memo(
-  function Holdable({ children }) {
-    return children;
-  },
-  (_, next) => next.held,
-);
-
 /**
  * A session's list. No row is reused for another item, so an input never moves to another game. `titles` stay in view.
- * The first screenful, judged by the least `rowHeight`, is drawn with the tap that opens the list or changes `topOn`.
+ * The first screenful, judged by the least `rowHeight`, is drawn with the tap that opens the list. It goes
+ * back to its top whenever `topOn` changes.
  */
 export function List({
   header,
@@ -39,15 +33,13 @@ export function List({
   const list = useTopOn(topOn);
   useImperativeHandle(ref, () => list.current, [list]);
   const screenful = Math.ceil((useWindowDimensions().height - SHELL_HEIGHT) / rowHeight);
-  const justWentToTop = useDeferredValue(topOn) !== topOn;
   // As a row, the footer too is drawn only when it is near.
   const { ListFooterComponent: lastRow, ...layout } = layoutOf({ header, footer, dense });
   const above = titles ? [TITLES] : [];
 
   function rowOf({ item, index }) {
     if (item === TITLES) return titles;
-    const row = item === FOOTER ? lastRow : renderItem({ item, index: index - above.length });
-    return <Holdable held={justWentToTop && index >= screenful}>{row}</Holdable>;
+    return item === FOOTER ? lastRow : renderItem({ item, index: index - above.length });
   }
 
   return (
