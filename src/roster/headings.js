@@ -72,6 +72,7 @@ function meaningIn(text) {
  * Strange words make a heading vague, and may say whose column it is: "Squad name", "Guest e-mail".
  */
 export function meaningOf(wholeHeading) {
+  if (!wholeHeading) return undefined;
   const heading = plainFigures(wholeHeading.slice(0, MAX_HEADING_LENGTH));
   const text = wordsOf(heading);
   if (SOMEBODY_ELSES.test(text) || SECOND_PLAYER.test(heading) || ABOUT_FIELD.test(text)) return undefined;

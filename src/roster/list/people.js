@@ -76,13 +76,13 @@ export function peopleIn(parts, line, players) {
     readSurnameFirst(line.body, players);
   if (reversed) return [reversed];
 
-  const people = [];
+  const read = (text) => readSurnameFirst(text, players) ?? readPerson(text, players);
+  const found = [];
   for (const { separator, text } of parts) {
-    const last = people.at(-1);
-    if (last && !text.trim()) continue;
-    const person = readSurnameFirst(text, players) ?? readPerson(text, players);
-    if (!last || startsAnother(person, last, line)) people.push(person);
-    else if (last.text.length < MAX_PART_LENGTH) people.push(readPerson(people.pop().text + separator + text, players));
+    const last = found.at(-1);
+    const person = !last || /[\p{L}@]/u.test(text) ? read(text) : {};
+    if (!last || startsAnother(person, last.person, line)) found.push({ person, text, more: '' });
+    else last.more += separator + text;
   }
-  return withSharedWords(people);
+  return withSharedWords(found.map(({ person, text, more }) => (/[^\s,;]/.test(more) ? read(text + more) : person)));
 }

@@ -22,20 +22,25 @@ function withheldText({ field, from, to, cause, message }) {
 
 export const titleOf = ({ player, label, source }) => player?.name ?? (label || source || 'No name');
 
+/** The row's section already says where it is. A likely member is named, since that is who a tick takes. */
+function questionText({ reason, place, absent, answer, suggestions }) {
+  const likely = answer && suggestions?.length > 0 && `Probably ${answer}`;
+  return absent ? lineOf([reason, likely]) : likely || (reason !== place && reason);
+}
+
 function nameText({ alias, listedAs, player }) {
   if (alias) return `“${alias}” will be remembered`;
   return listedAs && listedAs !== player.name && `Listed as “${listedAs}”`;
 }
 
 export function detailOf(row) {
-  const { status, line, reason, place, source, remark, player, changes, withheld, present } = row;
+  const { status, line, reason, source, remark, player, changes, withheld, present } = row;
   const quotation = reason && !remark && source && source !== titleOf(row) && source !== row.listedAs && `“${source}”`;
   if (status === 'error') return [`Row ${line}: ${reason}`, quotation].filter(Boolean).join('\n');
 
   const details = status === 'new' ? SUMMED_UP.filter((field) => player[field]) : [];
   const lines = [
-    // The row's section already says where it is.
-    reason !== place && reason,
+    questionText(row),
     quotation,
     nameText(row),
     lineOf(details.map((field) => shown(field, player[field]))),
