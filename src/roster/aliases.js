@@ -1,4 +1,5 @@
 // The names that lists use for a member, such as "Dave". They are in `aliases`, which is absent when it would be empty.
+import { MAX_NAME_LENGTH } from '../config/limits.js';
 import { groupedBy } from '../utils/collections.js';
 import { memoize } from '../utils/memoize.js';
 import { byNameKey, nameKey } from './names.js';
@@ -16,7 +17,9 @@ export function withAliases(player, aliases) {
 
 /** Whether there is anything to remember: the name is nobody's own, and not yet this member's alias. */
 export const isNewAlias = (name, member, players) =>
-  !byNameKey(players).has(nameKey(name)) && !byAlias(players).get(nameKey(name))?.includes(member);
+  name.length <= MAX_NAME_LENGTH &&
+  !byNameKey(players).has(nameKey(name)) &&
+  !byAlias(players).get(nameKey(name))?.includes(member);
 
 export const withAlias = (player, alias) => withAliases(player, [...(player.aliases ?? []), alias].slice(-MAX_ALIASES));
 

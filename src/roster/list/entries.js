@@ -16,7 +16,9 @@ function remarkOf({ before, after }, rating) {
   return excerpt(bare.join(' … '), MAX_REMARK_LENGTH) || undefined;
 }
 
-const isFullName = (person) => standsAlone(person) && person.name.includes(' ');
+/** Away from the list, a stranger needs a full name or a set-off remark to be taken for a person. */
+const readsAsPerson = (person, { label }) =>
+  !label && standsAlone(person) && (person.name.includes(' ') || /^ [(–—-]/.test(person.after));
 
 function entryOf(person, rating) {
   const { member, like, email = '', phone = '', runsOn, after, text } = person;
@@ -29,7 +31,7 @@ function entryOf(person, rating) {
     remark: isNumbered ? undefined : remarkOf(person, rating),
     member,
     like: like && { ...like, likely: seemsMember(person) },
-    alias: like && name,
+    alias: member ? undefined : name,
     answer: member || standsAlone(person) ? name : undefined,
     // "Dee fox"
     longerName:
@@ -39,11 +41,12 @@ function entryOf(person, rating) {
   };
 }
 
-/** A heading or chat can be ticked all the same. If it reads as a full name and a remark, that is what it gives. */
-function chatEntryOf({ text, label, people: [person, other] }) {
-  const mayBePerson = !label && !other && isFullName(person) && !person.member;
+/** A heading or chat can be ticked all the same. If it reads as a person, it gives their name and remark. */
+function chatEntryOf(line) {
+  const [person, other] = line.people;
+  const mayBePerson = !other && !person.member && readsAsPerson(person, line);
   const remark = mayBePerson ? remarkOf(person, '') : undefined;
-  return { texts: { name: mayBePerson ? person.name : text }, remark, doubt: 'May not be a name', aside: true };
+  return { texts: { name: mayBePerson ? person.name : line.text }, remark, doubt: 'May not be a name', aside: true };
 }
 
 function guestsOf({ name, after }, place) {
@@ -65,8 +68,7 @@ export function entriesOf(lines, runs, list, players) {
   function entriesFor(person, line, run, place) {
     const { name, email, phone, text: source } = person;
     if (!name) return email || phone ? [{ texts: { name: '', email, phone }, source }] : [];
-    // Away from the list, only a member or a full name is taken for a person.
-    if (place === OUTSIDE && !seemsMember(person) && (!isFullName(person) || line.label)) return [];
+    if (place === OUTSIDE && !seemsMember(person) && !readsAsPerson(person, line)) return [];
     const inPassing = place === OUTSIDE || (run !== list && isRepeated(person));
     const doubts = { absence: absenceOf(person, run), doubt: place ?? doubtAboutName(person, line, players) };
     // A member who is named only in somebody's remark may be coming too.

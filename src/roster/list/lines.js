@@ -95,7 +95,8 @@ export function readLines(rawLines, isName) {
 
   return lines.map((line, i) => {
     if (line.style !== 'count') return withLabel(line, isName);
-    const inSequence = lines[i - 1]?.number === line.number - 1 || lines[i + 1]?.number === line.number + 1;
+    const [above, below] = [lines[i - 1]?.number, lines[i + 1]?.number];
+    const inSequence = below === line.number + 1 || (above === line.number - 1 && below !== line.number);
     return inSequence ? { ...line, style: 'number' } : { ...line, style: 'plain', number: undefined, body: line.text };
   });
 }

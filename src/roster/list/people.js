@@ -1,23 +1,24 @@
 // Finds the people on one line: usually one, but a pair, a sentence or a mail's recipients has several.
+import { isFirstName } from '../suggestions.js';
 import { knownNameAt } from './knownNames.js';
-import { isSmall, LINK, MAX_PART_LENGTH, readPerson, seemsMember } from './person.js';
+import { isMarked } from './lines.js';
+import { isSmall, readPerson, seemsMember } from './person.js';
 import { wordsDoubtComing } from './words.js';
 
+const LINK = /\b(https?:\/\/|www\.)\S+/g;
 const BETWEEN_NAMES = /[;&|•·]|,(?!\d)|[/+](?! ?\d)| (?=@)| (?:and|AND|vs\.?|VS|und|et) /g;
-// Brackets, quotes, and a mail's recipient written as "Quill, Ada <ada@example.com>".
-const UNCUT = /\([^()]{0,200}\)|"[^"]{0,80}"|(^|[;,] ?)[\p{L}'’-]{1,40}, [\p{L}'’-]{1,40} </gu;
-const SURNAME_FIRST =
-  /^([^\p{L}]{0,9})(\p{L}[\p{L}\p{M}'’ -]{0,40}), (\p{L}[\p{L}. ]{0,40}(?=")|\p{L}[\p{L}\p{M}'’-]*)(?![ ,]*\p{L})/u;
+const ENCLOSED = /\([^()]{0,200}\)|"[^"]{0,80}"/g;
+// A mail's recipient, in quotes or before an address: "Quill, Ada" or Quill, Ada <ada@example.com>.
+const RECIPIENT = /(^|[;,] ?)(?:"([^",]{1,40}), ([^",]{1,40})"|([^\s,;<>]{1,40}), ([^\s,;<>]{1,40})(?= <))/g;
+const TWO_WORDS = /^(\P{L}{0,9})(\p{L}[\p{L}'’-]{0,40}), (\p{L}[\p{L}'’-]{0,40})(?![ ,]*\p{L})/u;
 
 const hidden = (text) => '_'.repeat(text.length);
 
-/** The text cut between names, as [{ separator, text }]. A member's own name is never cut. */
+/** The text cut between names, as [{ separator, text }]. Brackets, quotes and a member's own name are never cut. */
 export function partsOf(body, players) {
-  const text = body.replace(LINK, '');
+  const text = body.replace(LINK, '').replace(RECIPIENT, '$1$3$5 $2$4');
   const { end = 0 } = knownNameAt(text, Math.max(0, text.search(/\p{L}/u)), players) ?? {};
-  const open =
-    hidden(text.slice(0, end)) +
-    text.slice(end).replace(UNCUT, (whole, start = '') => start + hidden(whole.slice(start.length)));
+  const open = hidden(text.slice(0, end)) + text.slice(end).replace(ENCLOSED, hidden);
   const cuts = [{ index: 0, 0: '' }, ...open.matchAll(BETWEEN_NAMES)];
   return cuts.map(({ index, 0: separator }, i) => ({
     separator,
@@ -25,15 +26,13 @@ export function partsOf(body, players) {
   }));
 }
 
-/** "Quill, Ada" as one person, if that is a member or cannot be two people; or if it `mayBeTwo`, though hardly. */
+/** A line such as "Quill, Ada" as one person. Unless that is a member, it `mayBeTwo`. */
 function readSurnameFirst(text, players) {
-  const [start, symbols, surname, first] = text.match(SURNAME_FIRST) ?? [];
-  if (!start || text.length > MAX_PART_LENGTH) return undefined;
-  const person = readPerson(`${symbols}${first} ${surname}${text.slice(start.length)}`, players);
-  if (person.name !== `${first} ${surname}` || knownNameAt(text, symbols.length, players)) return undefined;
-  if (person.member || symbols.includes('"') || (text.includes('<') && person.email)) return { ...person, text };
-  const areTwo = [surname, first].some((name) => seemsMember(readPerson(name, players)));
-  return areTwo || surname.includes(' ') || wordsDoubtComing(start) ? undefined : { ...person, text, mayBeTwo: true };
+  const [whole, , surname, first] = text.match(TWO_WORDS) ?? [];
+  if (!whole || isSmall(first) !== isSmall(surname)) return undefined;
+  const person = readPerson(text.replace(TWO_WORDS, '$1$3 $2'), players);
+  const isOther = isFirstName(surname, players) || isFirstName(first, players) || wordsDoubtComing(whole);
+  return (person.member || !isOther) && !person.runsOn ? { ...person, text, mayBeTwo: !person.member } : undefined;
 }
 
 /** Whether a part is about somebody else, and is not more of the remark or the contact details of the one before. */
@@ -41,7 +40,7 @@ function startsAnother(person, last, line) {
   if (person.email && last.email) return true;
   if (!person.name) return false;
   const isInRemark = last.name && (/ -|- |[–—]/.test(last.after) || last.runsOn);
-  if (isInRemark && ['number', 'bullet'].includes(line.style)) return false;
+  if (isInRemark && isMarked(line)) return false;
   if (seemsMember(person)) return true;
   const isFullName = person.name.includes(' ') && !isSmall(person.name);
   return (
@@ -68,15 +67,10 @@ function withSharedWords(people) {
 
 /** The people in these parts of a line. There is always one, who may have no name. */
 export function peopleIn(parts, line, players) {
-  // A comma in a line of two parts may be inside one name.
-  const reversed =
-    parts[1]?.separator === ',' &&
-    parts.length === 2 &&
-    !parts[0].text.includes('<') &&
-    readSurnameFirst(line.body, players);
+  const reversed = parts.length === 2 && readSurnameFirst(line.body, players);
   if (reversed) return [reversed];
 
-  const read = (text) => readSurnameFirst(text, players) ?? readPerson(text, players);
+  const read = (text) => readPerson(text, players);
   const found = [];
   for (const { separator, text } of parts) {
     const last = found.at(-1);

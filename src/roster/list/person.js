@@ -1,24 +1,13 @@
 // Reads the part of a line that is about one person: the name, the contact details, and whatever else is a remark.
 import { byAlias } from '../aliases.js';
-import { readEmail } from '../fields.js';
 import { nameKey } from '../names.js';
-import { digitsOf, MIN_PHONE_DIGITS } from '../phones.js';
 import { isFirstName, membersLike, SOMEBODYS } from '../suggestions.js';
+import { withoutContacts } from './contacts.js';
 import { knownNameAt, mentionsIn } from './knownNames.js';
 import { signsDoubtComing, startsRemark, wordsDoubtComing } from './words.js';
 
 // Nobody's name, contact details and remark come to more than this.
-export const MAX_PART_LENGTH = 400;
-
-export const LINK = /\b(https?:\/\/|www\.)\S+/g;
-const FIELD_LABEL = /\b(dupr|rating|rated|level|tel|phone|mob|mobile|cell|e-?mail)\b[.:]? ?(?=[\d+(]|\S{1,64}@)/gi;
-const WORD_OR_ADDRESS = /[\p{L}\d](?:[^\s<>()[\],;:"]*[\p{L}\d])?/gu;
-// The first choice passes over a rating, and over a number that a sign or a word marks as something else.
-const PHONE =
-  /(?:^| )\d[.,]\d{1,3}(?= |$)|(?:#|\b(?:id|no|ref|member\w*)\b)[.: ]{0,2}[\d-]+|((?:\(?\+ ?|\()?\d(?:[ .-]?\d|\) ?\d| ?\(\d(?=\d{0,4}\) ?\d))+)/gi;
-// A date, hours, or a few bare digits such as a member number.
-const OTHER_NUMBER =
-  /^\(?([1-9]\d{6,8}$|\d\d?[.-]\d\d?[.-]\d{4}|\d{4}-\d\d-\d\d|\d\d?\.\d\d-\d\d?\.\d\d|\d\d[03]0-\d\d[03]0)( |$)/;
+const MAX_PART_LENGTH = 400;
 
 const FIGURE = /\bx?\d+(?:[.,:h]\d+)*(?: ?[ap]m\b|h\b|ish\b)?/gi;
 const BEFORE_WORDS = new RegExp(`^(?:${FIGURE.source}|[^\\p{L}])*`, 'iu');
@@ -29,23 +18,6 @@ export const PARTICLE = /^(van|von|der|den|de|del|della|di|da|dos|du|la|le|el|al
 const SET_OFF = /[([{][^)\]}]*|( -|- |[–—]).*/g;
 
 export const isSmall = (text) => text === text.toLowerCase() && text !== text.toUpperCase();
-
-/** Returns { email, phone, rest }. */
-function withoutContacts(text) {
-  const found = {};
-  if (!/[\d@]/.test(text)) return { rest: text };
-  function take(field, value) {
-    found[field] ??= value.includes(')') ? value : value.replace('(', '');
-    return value.startsWith('(') && !value.includes(')') ? '(' : '';
-  }
-  const isPhone = (number) => digitsOf(number ?? '').length >= MIN_PHONE_DIGITS && !OTHER_NUMBER.test(number);
-  const rest = text
-    .replace(FIELD_LABEL, '')
-    .replace(WORD_OR_ADDRESS, (word) => (word.includes('@') && readEmail(word).value ? take('email', word) : word))
-    .replace(PHONE, (match, number) => (isPhone(number) ? take('phone', number) : match))
-    .replace(/<>|\( ?\)/g, '');
-  return { ...found, rest };
-}
 
 /** How many of these words are the name: those before the first in small letters, if the name has a capital. */
 function wordsInName(words, players) {
@@ -65,20 +37,16 @@ function findName(text, players, start = text.match(BEFORE_WORDS)[0].length) {
   if (!words) return known;
   const count = wordsInName(words, players);
   const end = start + words.slice(0, count).join(' ').length;
-  // Sam Jones is not Sam.
-  if (known && (known.end >= end - (text[end - 1] === '.') || text.slice(start, known.end).includes(' '))) return known;
+  // Sam Jones is not Sam, but "Ada Quill Paid" is Ada Quill.
+  const isAllKnown = known && !/\p{L}/u.test(text.slice(known.end, end));
+  if (isAllKnown || (known && text.slice(start, known.end).includes(' '))) return known;
 
-  // "Maybe Sam", "sorry Gus Hill"
-  if (
-    words.length > 1 &&
-    wordsDoubtComing(words[0]) &&
-    !isSmall(words[1]) &&
-    (isSmall(words[0]) || isFirstName(words[1], players))
-  ) {
-    return findName(text, players, start + words[0].length + 1);
-  }
+  // "Maybe Sam"
+  const [first, second] = words;
+  if (second && wordsDoubtComing(first) && isFirstName(second, players))
+    return findName(text, players, start + first.length + 1);
   // "Tonight we have Ada Quill"
-  const isSentence = count === 1 ? !isFirstName(words[0], players) : count > 2;
+  const isSentence = count === 1 ? !isFirstName(first, players) : count > 2;
   const [mention] = isSentence ? mentionsIn(text.split(/\(| - /)[0], players) : [];
   return mention ?? { start, end };
 }
@@ -90,15 +58,9 @@ function withSurname(name, after, players) {
   return fits ? [`${name} ${word}`, rest] : [name, after];
 }
 
-/** As `membersLike`, with the `holders` for whom this name is remembered. */
-const likenessOf = (name, players) => ({
-  ...membersLike(name, players),
-  holders: byAlias(players).get(nameKey(name)) ?? [],
-});
-
 /**
  * Returns { text, email, phone }, and where there is a name:
- * - `name` as written, and the `member` who has it, or else the members it is `like`
+ * - `name` as written, and the `member` who has it, or else the members it is `like`, and the `holders` of it as an alias
  * - the text `before` and `after` it
  * - `runsOn` if other words are beside it and not set off, in brackets or after a dash
  * - `absent` if those words or the signs around it raise a doubt about coming
@@ -118,7 +80,7 @@ export function readPerson(part, players) {
     ...contacts,
     name,
     member,
-    like: member ? undefined : likenessOf(name, players),
+    like: !member && { ...membersLike(name, players), holders: byAlias(players).get(nameKey(name)) ?? [] },
     before,
     after,
     runsOn: /\p{L}/u.test(`${before}|${after.replace(SET_OFF, '')}`.replace(FIGURE, '')),
@@ -128,7 +90,7 @@ export function readPerson(part, players) {
 
 /** Whether this is probably a member. A word that only resembles one's name may as well start a sentence. */
 export const seemsMember = ({ member, like, runsOn }) =>
-  Boolean(member || like?.holders.length) || like?.closeness >= (runsOn ? 2 : 1);
+  like ? like.holders.length > 0 || like.closeness >= (runsOn ? 2 : 1) : Boolean(member);
 
 /** Those on these lines who have a name. */
 export const peopleOn = (lines) => lines.flatMap(({ people }) => people).filter(({ name }) => name);

@@ -5,7 +5,7 @@ const RESERVES = `
   wait ?list(ed)?, waiting( list)?, reserves?( list)?, stand ?by, subs?, substitutes?, alternates?, backups?, overflow,
   (lista de )?espera, suplentes?, reservas?, (liste d)?attente, remplacants?, warteliste, ersatz, wachtlijst, riserve`;
 const NEGATIONS = `
-  no, nope, not, never, cannot, (ca|wo|do|does|did|is|are|ai|could|would|has|have|sha)nt, unable,
+  no, nope, nah, not, nor, neither, none, never, cannot, (ca|wo|do|does|did|is|are|ai|could|would|has|have|sha)nt, unable,
   non, nao, pas, nein, nicht, keine?, nee, niet, ikke, inte, nie, не, нет, לא, لا, لن`;
 const AWAY = `
   out, off, away, abroad, holidays?, hols, vacation, travell?ing, absent, unavailable, busy, working, sorry, apolog\\w*,
