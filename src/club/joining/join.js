@@ -27,8 +27,10 @@ function sharedLog(logs) {
     const entries = logs.flatMap((log) => Object.entries(log[part]));
     return Object.fromEntries(entries.sort(([, a], [, b]) => a - b));
   }
-  const pairs = logs.flatMap(({ merged }) => Object.entries(merged)).sort();
-  return { deleted: latest('deleted'), revived: latest('revived'), merged: Object.fromEntries(pairs), pairs };
+  const claims = logs.flatMap(({ merged }) => Object.entries(merged)).sort();
+  // An id that maps to itself has since been found to be someone else after all.
+  const pairs = claims.filter(([id]) => logs.every(({ merged }) => merged[id] !== id));
+  return { deleted: latest('deleted'), revived: latest('revived'), merged: Object.fromEntries(pairs), pairs, claims };
 }
 
 function copiesIn(side, { players, groups, changeLog }) {
@@ -57,6 +59,7 @@ function joinMember(member, { idOf, exists }) {
 /** The log of the joined club, from what became of its members and sessions. The rest of the shared one stays. */
 function joinedLog(log, outcomes) {
   const [edited, deleted, revived, merged] = [{}, { ...log.deleted }, { ...log.revived }, {}];
+  for (const [id] of log.claims) merged[id] = id;
   for (const { id, ids = [id], isGone, deletedAt, revivedAt, joined } of outcomes) {
     for (const known of ids) {
       delete deleted[known];

@@ -41,10 +41,18 @@ function faultIn({ club, archive }) {
   return lists.some((list) => hasTwins(list)) || sessions.some(hasTwinsWithin) ? 'damaged' : undefined;
 }
 
-/** `content` is { madeAt, club, archive }. A backup that could not be restored is refused. */
-export function writeBackup(content) {
+/** The file for this { madeAt, club, archive }, whatever it holds. */
+export function encodeBackup(content) {
   const json = JSON.stringify(content);
-  const text = `${OPENING},"version":${BACKUP_VERSION},"content":${json},"checksum":${checksumOf(json)}}\n`;
+  return `${OPENING},"version":${BACKUP_VERSION},"content":${json},"checksum":${checksumOf(json)}}\n`;
+}
+
+/** As `encodeBackup`, but a backup that could not be restored is refused. */
+export function writeBackup(content) {
+  if (faultIn(content)) {
+    throw new Refusal('No backup was made: a player, group or session is stored twice, or is too large to restore.');
+  }
+  const text = encodeBackup(content);
   if (exceedsBytes(text, MAX_BACKUP_BYTES)) {
     throw new Refusal('A backup holds up to 20 MB. Delete your oldest sessions in History first.');
   }

@@ -123,6 +123,16 @@ describe('who is who', () => {
     expect(joined((club) => club.names().slice(-2))).toEqual(['Sam', 'Sam B']);
   });
 
+  test('a device that holds both overrules the one that took them for one, for good', () => {
+    for (const device of [a, b]) device.save('Sam');
+    const file = b.backUp();
+    share();
+    a.restore(file, { names: { [file.club.players.at(-1).id]: 'Sam B' } });
+    a.restore(b.backUp());
+    a.apply((club) => deletePlayer(club, a.player('Sam').id));
+    expect(joined((club) => club.names().slice(-2))).toEqual(['Jade', 'Sam B']);
+  });
+
   test('two different members with one name must be settled first', () => {
     a.save('Sam');
     const id = b.save('Bo', { name: 'Sam' });

@@ -4,7 +4,7 @@ import fc from 'fast-check';
 import { EMPTY_CLUB } from '../../../src/config/defaults.js';
 import * as engine from '../../../src/engine/index.js';
 import { pack } from '../../../src/services/storage/archive.js';
-import { BACKUP_FAULTS, readBackup, writeBackup } from '../../../src/services/storage/backupFile.js';
+import { BACKUP_FAULTS, encodeBackup, readBackup, writeBackup } from '../../../src/services/storage/backupFile.js';
 import { openStorage } from '../../../src/services/storage/gateway.js';
 import { archiveKey, isArchiveKey, isStagedKey, PLAN_KEY } from '../../../src/services/storage/keys.js';
 import { Refusal } from '../../../src/utils/refusal.js';
@@ -135,7 +135,7 @@ describe('a restore', () => {
 });
 
 describe('a file', () => {
-  const withClub = (club, archive = []) => writeBackup({ madeAt, club: { ...EMPTY_CLUB, ...club }, archive });
+  const withClub = (club, archive = []) => encodeBackup({ madeAt, club: { ...EMPTY_CLUB, ...club }, archive });
   const withArchive = (archive) => withClub({}, archive);
   const [[ada], [evening]] = [makePlayers(1), pastSessions(makePlayers(24), 1)];
   const packed = pack(evening);
@@ -151,7 +151,7 @@ describe('a file', () => {
     ['that is empty', () => '', 'cutShort'],
     ['with a letter changed', (text) => text.replace('Ada Quill', 'Ada Quilt'), 'damaged'],
     ['with its middle missing', (text) => text.slice(0, 300) + text.slice(-300), 'damaged'],
-    ['with an impossible club', () => writeBackup({ madeAt, club: { players: [7] }, archive: [] }), 'damaged'],
+    ['with an impossible club', () => encodeBackup({ madeAt, club: { players: [7] }, archive: [] }), 'damaged'],
     ['with a player twice', () => withClub({ players: [ada, ada] }), 'damaged'],
     ['with a session twice', () => withClub({ sessions: [evening] }, [packed]), 'damaged'],
     ['with a court twice', () => withClub({ sessions: [twice('courts')] }), 'damaged'],
@@ -192,8 +192,10 @@ describe('a file', () => {
     expect(await readBackup(laidOut)).toEqual(await readBackup(text));
   });
 
-  test('that would be too large to restore is not written', () => {
-    expect(() => withArchive([{ ...packed, data: 'A'.repeat(20_000_000) }])).toThrow(/up to 20 MB/);
+  test('that could not be restored is not written', () => {
+    const writing = (archive) => () => writeBackup({ madeAt, club: EMPTY_CLUB, archive });
+    expect(writing([{ ...packed, data: 'A'.repeat(20_000_000) }])).toThrow(/up to 20 MB/);
+    expect(writing([packed, packed])).toThrow(/stored twice/);
   });
 
   test('made beside damaged sessions counts them, and restores the rest', async () => {
