@@ -2,6 +2,7 @@ import { attendanceOf } from '../engine/index.js';
 import { applyRows, effectOf } from '../roster/index.js';
 import { toMs } from '../utils/instants.js';
 import { joinSession } from './arrivals.js';
+import { playersById } from './lookups.js';
 import { forgetMissingPlayers, withRoster } from './players.js';
 
 /**
@@ -30,7 +31,14 @@ export function importIntoSession(club, rows, stamps) {
 }
 
 /** An import can be undone only from its summary, so a group or a player made since was made there, and goes too. */
-export const undoImport = (club, { before }) => forgetMissingPlayers({ ...club, ...before });
+export function undoImport(club, { before }) {
+  // The earlier players would also bring back earlier Keep apart pairs, which an import never touches.
+  const players = before.players.map((player) => {
+    const { apartIds } = playersById(club.players).get(player.id) ?? player;
+    return apartIds === player.apartIds ? player : { ...player, apartIds };
+  });
+  return forgetMissingPlayers({ ...club, players, groups: before.groups });
+}
 
 /** Planned rows, for a session under way. A list written beforehand must not bring back someone who has stepped out. */
 export function withAttendance(rows, session) {

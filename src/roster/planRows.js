@@ -186,8 +186,9 @@ export function applyRows(players, rows, { newId, now }) {
     rows.filter((row) => effectOf(row) === 'updated' || row.alias).map((row) => [row.playerId, row]),
   );
   const kept = players.map((stored) => {
-    const { player, alias } = updates.get(stored.id) ?? {};
-    return player ? { ...(alias ? withAlias(stored, alias) : stored), ...player, updatedAt: now } : stored;
+    const row = updates.get(stored.id);
+    const updated = row?.changes.length ? { ...stored, ...row.player, updatedAt: now } : stored;
+    return row?.alias ? withAlias(updated, row.alias) : updated;
   });
   const [added, playerIds] = [[], []];
   for (const { status, player, playerId } of rows) {
