@@ -100,12 +100,12 @@ function markCopiesOfMembers(rows, players) {
 
 /**
  * Of rows with one name, the first that is ticked is imported, and an answer takes no name from a row that had it.
- * With none ticked, one from the list itself is offered. Two that may be different members are both asked about.
+ * With none ticked, one from the list itself is offered. A name that may be a member's waits for its answer.
  */
 function withoutRepeats(rows, entries) {
   const isMinor = ({ key, unsure }) => Boolean(unsure ? entries[key].inPassing : entries[key].answered);
   const claimOf = (row) => 2 * !row.unsure + !isMinor(row);
-  const names = rows.map(({ player, suggestions }) => player && !(suggestions?.length > 1) && nameKey(player.name));
+  const names = rows.map(({ player, suggestions }) => player && !suggestions?.length && nameKey(player.name));
   const kept = new Map();
   rows.forEach((row, i) => {
     if (names[i] && (!kept.has(names[i]) || claimOf(row) > claimOf(kept.get(names[i])))) kept.set(names[i], row);

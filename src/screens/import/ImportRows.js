@@ -17,7 +17,7 @@ const HEADING = { minHeight: TOUCH, justifyContent: 'center', marginBottom: SPAC
 function itemsOf(sections, rows) {
   return sections.flatMap(({ title, keys }) => {
     const its = keys.map((key) => rows[key]);
-    return title ? [{ key: title, answers: bestAnswers(its) }, ...its] : its;
+    return title ? [{ key: title, below: its }, ...its] : its;
   });
 }
 
@@ -41,14 +41,15 @@ export function ImportRows({ plan: { rows, emptyLines, isTicked, toggle }, sourc
     if (item.status) {
       return <ImportRow row={item} ticked={isTicked(item)} onToggle={tick} onAnswer={answer} onCorrect={correct} />;
     }
-    const count = Object.keys(item.answers).length;
+    const answers = bestAnswers(item.below.filter((row) => !isTicked(row)));
+    const count = Object.keys(answers).length;
     const title = `Accept ${formatNumber(count)}`;
     const action = count > 1 && {
       title,
       label: `${title}: ${item.key}`,
       variant: 'secondary',
       submits: true,
-      onPress: () => accept(item.answers),
+      onPress: () => accept(answers),
     };
     return (
       <View style={HEADING}>

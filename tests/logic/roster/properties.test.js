@@ -143,10 +143,10 @@ test.each([
     expect(Boolean(refusal)).toBe(!rows.length);
     expect(rows.filter(({ status, unsure, reason }) => (status === 'error' || unsure) && !reason)).toEqual([]);
 
-    // A row that several members fit is stored only once it is answered.
+    // A row that may be a member is stored only once it is answered.
     const after = applyRows(
       players,
-      rows.filter(({ suggestions }) => !(suggestions?.length > 1)),
+      rows.filter(({ suggestions }) => !suggestions?.length),
       STAMPS,
     ).players;
     expect(after.flatMap((player) => Object.values(readPlayerForm(textsOf(player), []).errors))).toEqual([]);

@@ -39,6 +39,11 @@ describe('questions', () => {
     expect(answersFor(rows[0], 'Dave Evans', rows)).toEqual({ 0: 'Dave Evans', 1: 'Dave Brown' });
   });
 
+  test('about a name written twice are two, where one member fits', () => {
+    const question = { unsure: true, suggestions: ['Hugo Hill'], answer: undefined };
+    expect(rowsOf(['Hugo', 'Hugo'])).toMatchObject([question, question]);
+  });
+
   test('come first, then those who would be new, then each block', () => {
     const text =
       'Tuesday 7pm\n1. Grace Lee\n2. Tilly Marsh\n3. Hugo\n4. Robert Lane (paid)\nOverspill\n5. Jenny\n6. Al Ng';
