@@ -14,7 +14,7 @@ export function Changes({ notes }) {
         <Banner tone="success" text="No player, group or game in the backup is new to this device." />
       )}
       {changes.map(([title, lines]) => (
-        <Card key={title} role="group" aria-label={title} title={title} gap="xs">
+        <Card key={title} role="group" aria-label={title} title={title} gap="sm">
           {lines.map((line) => (
             <Txt key={line}>{line}</Txt>
           ))}
