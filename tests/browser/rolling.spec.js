@@ -132,7 +132,7 @@ test('each free court can start alone, and Undo takes back a score that came aft
 });
 
 test('the card of a selected name stays in view above the swap list', async ({ app, page }) => {
-  await page.setViewportSize({ width: 390, height: 667 });
+  await page.setViewportSize({ width: 390, height: 620 });
   await rolling(app, 22, 4);
   await app.tap('Finished on Court 3');
   await app.select((await fourOn(app, 'Court 3'))[0]);
