@@ -152,3 +152,23 @@ for (const [reducedMotion, moves] of [
     await expect(app.heading('Stats')).toBeHidden();
   });
 }
+
+test('a control dims while it is held, does nothing if the press slides off, and answers Space and Enter', async ({
+  app,
+  page,
+}) => {
+  await app.open({ players: makePlayers(4) });
+  await app.tap('Start session');
+  const row = app.checkbox('Ada Quill');
+  await row.hover();
+  await page.mouse.down();
+  await expect(row).toHaveCSS('opacity', '0.65');
+  await app.checkbox('Cy Vale').hover();
+  await page.mouse.up();
+  await expect(row).toHaveCSS('opacity', '1');
+  await expect(row).toBeFocused();
+  await page.keyboard.press('Space');
+  await app.sees('1 selected');
+  await page.keyboard.press('Enter');
+  await app.sees('0 selected');
+});

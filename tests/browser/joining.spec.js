@@ -98,6 +98,7 @@ test('a check-in clears the search, and can be taken back; and someone expected 
   await app.answer('Remove Ivo Marin');
   await app.sees('8 here · 2 expected');
   await app.answer('Jade Ross is not coming');
+  await expect(app.button('Check in Jade Ross')).toContainText('Not coming');
   await app.sees('8 here · 1 expected');
 });
 

@@ -14,8 +14,8 @@ const askForFrame = () => requestAnimationFrame(() => {});
 
 /**
  * A session's list. No row is reused for another item, so an input never moves to another game. `titles` stay in view.
- * The first screenful, judged by the least `rowHeight`, is drawn with the tap that opens the list. It goes
- * back to its top whenever `topOn` changes.
+ * The first screenful, judged by the least `rowHeight`, is drawn with the tap that opens the list.
+ * It goes back to its top whenever `topOn` changes.
  */
 export function List({
   header,

@@ -26,6 +26,7 @@ const HEADINGS = {
 // Less than a row's, since headings are among them.
 const ROW_HEIGHT = 62;
 
+const ratingLine = ({ rating }) => (rating === null ? 'No rating' : `Rated ${formatRating(rating)}`);
 const joinAsStranger = (club, stranger, now) => joinSession(club, { strangers: [stranger] }, now);
 const sayArrived = (club, id) => ATTENDANCE_SENTENCES.arrive(activeSessionOf(club), lookupsOf(club), id);
 
@@ -56,16 +57,10 @@ export function CheckInList({ session, actions, ...props }) {
     const participant = participantOf(session, item.id);
     const remark = session.remarks?.[item.id];
     if (!participant) {
-      const rating = item.rating === null ? 'No rating' : `Rated ${formatRating(item.rating)}`;
-      return (
-        <AbsentRow
-          player={item}
-          detail={rating}
-          remark={remark}
-          expected={session.expectedIds?.includes(item.id)}
-          actions={actions}
-        />
-      );
+      const expected = session.expectedIds?.includes(item.id);
+      const crossedOff = !expected && atOpening.expectedIds?.includes(item.id);
+      const detail = crossedOff ? 'Not coming' : ratingLine(item);
+      return <AbsentRow player={item} detail={detail} remark={remark} expected={expected} actions={actions} />;
     }
     return (
       <ParticipantRow
