@@ -14,7 +14,7 @@ export const REMATCH = 2000;
 export const LEFT_OVER = 0.9;
 
 /** For partners of a past evening, by the evenings that both have attended since. */
-export const pastPartnerCost = (since) => (since ? 3 * (1 - since / 10) : 6);
+export const pastPartnerCost = (since) => (since ? 3 * (1 - since / 10) : 8);
 
 /** For the tenths between the teams' rating sums. 0.1 goes unnoticed, and 0.5 is worth three repeat opponents. */
 export const gapCost = (gap) => 0.08 * gap ** 2.25;
@@ -29,7 +29,7 @@ export const spreadCost = (spread) => 0.1 * Math.max(0, spread - 10) + clamp(4 *
 export const similarSpreadCost = (spread) => 0.16 * spread ** 2;
 
 // For each game that a player is owed, where the queue leaves a choice among near-equals.
-export const GAME_OWED = 35;
+export const GAME_OWED = 50;
 
 // What comes first, in every kind of draw. Each of these outweighs everything above it. Links, minimums, the number of
 // games, Up next and the queue's first two steps outweigh them all: the search is given no choice in those.

@@ -24,7 +24,7 @@ export function useNextRound(session) {
 
   useFocusEffect(
     useCallback(() => {
-      // A failure here is not remembered, so the tap meets it again, where it can be shown.
+      // A failure here is not remembered, so the tap meets it again, inside its own handler.
       const draw = async () => withNextRound(session);
       const timeout = setTimeout(() => succeeds(draw()), IDLE_MS);
       return () => clearTimeout(timeout);

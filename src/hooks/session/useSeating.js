@@ -7,7 +7,10 @@ import { useSwapping } from './useSwapping';
 
 const MOVES = { 1: 'up', '-1': 'down' };
 
-/** What the open preview shows of each player and team, and who is selected for a swap. `round` is that preview, and is undefined if there are only names under Up next. With neither it is null. */
+/**
+ * What the open preview, `round`, shows of each player and team, and who is selected for a swap. Names under Up next
+ * can be swapped without a preview. With neither it is null.
+ */
 export function useSeating(session) {
   const { nameOf, ratingOf, playerOf } = useLookups();
   const showRatings = useClub((club) => club.settings.showRatings);
@@ -18,7 +21,6 @@ export function useSeating(session) {
 
   const movedIn = previewChanges(session).flatMap(({ kind, inIds }) => (kind === 'players' ? inIds : []));
   const anyoneRated = session.participants.some(({ playerId }) => playerOf(playerId)?.rating);
-
   const moves = movesIn(session);
 
   function seatOf(id, note) {

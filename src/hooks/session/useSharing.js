@@ -1,3 +1,4 @@
+import { pastOf } from '../../club/history';
 import { lineUpOf, previewLineUp } from '../../club/lineUp';
 import { lookupsOf } from '../../club/lookups';
 import { lineUpText, standingsText } from '../../club/sharedText';
@@ -7,14 +8,18 @@ import { hasShareSheet, shareText } from '../../services/sharing/shareSheet';
 import { useCopy } from '../device/useCopy';
 import { useLatest } from '../ui/useLatest';
 
-/** Each call takes a session, or for `shareWords` a function that gives the text. It must come straight from a tap, or a browser refuses it. */
+/**
+ * Each call takes a session, or for `shareWords` a function that gives the text. It must come straight from a tap, or a
+ * browser refuses it.
+ */
 export function useSharing() {
   const store = useClubStore();
   const toast = useToast();
   const copy = useCopy();
 
   function share(textOf) {
-    const text = textOf(lookupsOf(store.getState().club));
+    const { club, history } = store.getState();
+    const text = textOf({ ...lookupsOf(club), past: pastOf(history) });
     if (!hasShareSheet()) return copy(text, 'Copied, ready to paste into a chat');
     return shareText(text).catch(() => toast('Could not share; try again', { tone: 'danger' }));
   }

@@ -1,4 +1,4 @@
-// Past sessions. Only this module knows which are in `sessions` and which are archived under keys of their own.
+// Past sessions. Its callers do not know which are in `sessions` and which are archived under keys of their own.
 // A session in the club's memory always counts over an archived copy of it.
 import { endedIn, entryOf, newestFirst } from '../../club/history.js';
 import { sameItems } from '../../utils/collections.js';
@@ -40,11 +40,6 @@ export class History {
     const isSame = found === last.inputs[0] && sameItems(entries, last.list.sessions);
     this.lastList = { inputs, list: isSame ? last.list : { ...found, sessions: entries } };
     return this.lastList.list;
-  }
-
-  /** How many past sessions there are, without reading any. */
-  async count({ sessions }) {
-    return endedIn(sessions).length + (await this.idsBeyond(sessions)).length;
   }
 
   async hasArchive() {
