@@ -40,7 +40,7 @@ describe('a lone beginner', () => {
           .play();
       return evening.lead('p1');
     }
-    expect(Math.abs(mean(seeds(40).map(leadAfter)))).toBeLessThan(0.2);
+    expect(Math.abs(mean(seeds(100).map(leadAfter)))).toBeLessThan(0.2);
   });
 });
 
