@@ -1,3 +1,4 @@
+import { useDeferredValue } from 'react';
 import { Page } from '../../components/layout/Page';
 import { Screen } from '../../components/layout/Screen';
 import { RatingField } from '../../components/players/RatingField';
@@ -25,6 +26,8 @@ export function PlayerEditScreen({ navigation, route: { params } }) {
   const toast = useToast();
   const leave = useDiscardGuard(form.dirty);
   const { draft, field, set } = form;
+  // What is below the fold is drawn after the tap that opens the screen.
+  const isSettled = useDeferredValue(true, false);
 
   function saveAndStartAnother() {
     if (!form.submit()) return;
@@ -69,8 +72,10 @@ export function PlayerEditScreen({ navigation, route: { params } }) {
             <KeepApartRow playerId={player?.id} value={draft.apartIds} onChange={(apartIds) => set({ apartIds })} />
           </Stack>
         </Card>
-        {player && <LatestSessions playerId={player.id} />}
-        {player && <DeleteButton icon="delete" subject={player.name} consequence={AFTER_DELETING} onConfirm={remove} />}
+        {player && isSettled && <LatestSessions playerId={player.id} />}
+        {player && isSettled && (
+          <DeleteButton icon="delete" subject={player.name} consequence={AFTER_DELETING} onConfirm={remove} />
+        )}
       </Page>
     </Screen>
   );
