@@ -79,6 +79,7 @@ test('a group’s name, out of the way during a search, comes back with its erro
   await app.tap('New group');
   await page.setViewportSize(ABOVE_KEYBOARD);
   await app.search('Milo');
+  await app.press(app.checkbox(/^Milo/).first());
   await expect(app.field('Group name')).toBeHidden();
   await app.tap('Save');
   await app.sees('A name is required');
