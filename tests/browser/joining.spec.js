@@ -281,7 +281,8 @@ test('a whole evening: a club of 60, 22 on 4 courts, with arrivals, a couple, an
   };
   const arrive = ({ name }) => visitSheet(name, `Check in ${name}`);
   async function injury() {
-    const [hurt] = (await app.games())[3].teams[0];
+    // Not an arrival, for whom this could be their only round.
+    const hurt = (await app.games())[3].teams.flat().find((name) => club.slice(0, 22).some((one) => one.name === name));
     await app.tap('Players');
     await inSheet(hurt, `Pause ${hurt}`, 'Bring on a substitute');
     await app.press(app.button(/^Bring on [A-Z]/).first());

@@ -19,6 +19,8 @@ export async function history(app, stop, club) {
   await app.sees(/^This session was left running/);
   await stop('left running');
   await app.tap('End it and start a new one');
+  await stop('ending a session left running');
+  await app.answer('End session');
   await app.tap('Back');
   await app.tab('History');
   await app.sees(/^No backup holds/);
