@@ -31,7 +31,7 @@ export function ToastBar({ message, tone, action, onClose }) {
 
 const useStyles = themedStyles(({ colors, column }) => ({
   bar: { paddingVertical: 3 },
-  row: { ...column, minHeight: TOUCH, paddingLeft: SPACE.lg, paddingRight: SPACE.sm },
+  row: { ...column, alignContent: 'center', minHeight: TOUCH, paddingLeft: SPACE.lg, paddingRight: SPACE.sm },
   words: { flexGrow: 1, flexBasis: 100 },
   ...Object.fromEntries(
     ['info', 'success', 'warning', 'danger'].map((tone) => [tone, { backgroundColor: colors[`${tone}Fill`] }]),

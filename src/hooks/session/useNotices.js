@@ -17,8 +17,8 @@ function remedyWords({ open, start, unlink, redraw }, session, nameOf) {
 }
 
 /**
- * What is unusual about the preview or the round in play as things now stand, warnings first: [{ key, tone, text, action }].
- * An `action` is a button's { title, onPress }.
+ * What is unusual about the preview or the round in play as things now stand, warnings first:
+ * [{ key, kind, tone, text, action }]. An `action` is a button's props.
  */
 export function useNotices(session, round) {
   const tools = useDrawTools();
@@ -27,12 +27,15 @@ export function useNotices(session, round) {
 
   return useMemo(() => {
     function actionFor({ remedy, court }) {
-      if (remedy.score) return { title: `Score ${court.name}`, onPress: () => navigate('ScoreSheet', remedy.score) };
+      if (remedy.score) {
+        return { title: 'Score', label: `Score ${court.name}`, onPress: () => navigate('ScoreSheet', remedy.score) };
+      }
       const [title, said] = remedyWords(remedy, session, tools.nameOf);
       return { title, onPress: () => change((active, latest) => takeRemedy(active, remedy, latest), said) };
     }
     const notices = roundNotices(session, round, tools).map((notice, place) => ({
       key: `${notice.kind} ${notice.court?.id ?? place}`,
+      kind: notice.kind,
       tone: toneOf(notice),
       text: noticeSentence(notice, tools.nameOf),
       action: notice.remedy && actionFor(notice),

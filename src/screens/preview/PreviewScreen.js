@@ -31,7 +31,7 @@ function Bench({ session, seating }) {
   function noteOf(id) {
     if (restIds?.includes(id)) return 'asked to rest';
     const { gamesPlayed, sitOuts } = stats.get(id);
-    return gamesPlayed + sitOuts ? `played ${gamesPlayed} of ${gamesPlayed + sitOuts}` : 'first round here';
+    return gamesPlayed + sitOuts ? `played ${gamesPlayed} of ${gamesPlayed + sitOuts}` : undefined;
   }
   if (!sitOutIds.length) return null;
   const note = previewLineUp(session, tools).benches.find((bench) => bench.note)?.note;
