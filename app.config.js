@@ -7,7 +7,7 @@ const isDebugBuild = process.env.APP_DEBUG_BUILD === '1';
 export default {
   name: 'Pickleball Organiser',
   slug: 'pickleball-session-organiser',
-  version: '1.1.0',
+  version: '1.2.0',
   platforms: ['ios', 'android', 'web'],
   orientation: 'default',
   icon: './assets/icon.png',
