@@ -36,8 +36,8 @@ export const entryOf = memoize((session) => {
   };
 });
 
-/** The `past` of a draw, from the store's `history`: null until that is ready, and then from all that could be read. */
-export const pastOf = memoize(({ ready, sessions }) => (ready ? recallDigests(sessions) : null));
+/** The `past` of a draw, from the store's `history`: null until that is `recalled`, and then from what could be read. */
+export const pastOf = memoize(({ recalled, sessions }) => (recalled ? recallDigests(sessions) : null));
 
 /** Everyone's totals over the evenings that the draw remembers, of entries that are newest first. */
 export const rememberedTotals = memoize((entries) => totalsOver(latestEvenings(entries)));

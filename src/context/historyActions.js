@@ -9,16 +9,20 @@ export const historyActions = (set, get, commit) => ({
   async loadHistory({ again = false } = {}) {
     const { storage, historyProgress } = get();
     if (historyProgress !== (again ? 1 : null)) return;
+    let wasRecalled = false;
     function show(progress) {
-      if (get().storage === storage) set({ history: storage.history.list(get().club), historyProgress: progress });
+      if (get().storage !== storage) return;
+      const history = storage.history.list(get().club);
+      set({ history, historyProgress: progress });
+      // A draw waits for past evenings, so one may be owed by now.
+      if (history.recalled && !wasRecalled) get().apply((club) => club);
+      wasRecalled = history.recalled;
     }
     show(0);
     // The first screen comes before the archive. A club that has none is ready without the wait.
     if (await storage.history.hasArchive().catch(() => false)) await new Promise(afterPaint);
     await storage.history.load((progress) => show(Math.min(progress, 0.99)));
     show(1);
-    // A draw waits for past evenings, so one may be owed by now.
-    if (get().storage === storage) get().apply((club) => club);
   },
 
   readSession: (id) => get().storage.history.get(get().club, id),

@@ -1,6 +1,7 @@
 // Past sessions. Its callers do not know which are in `sessions` and which are archived under keys of their own.
 // A session in the club's memory always counts over an archived copy of it.
 import { endedIn, entryOf, newestFirst } from '../../club/history.js';
+import { MOST_EVENINGS } from '../../engine/index.js';
 import { sameItems } from '../../utils/collections.js';
 import { stretch } from '../../utils/jobs.js';
 import { succeeds } from '../../utils/promises.js';
@@ -8,8 +9,11 @@ import { pack } from './archive.js';
 import { Archiving } from './archiving.js';
 import { IndexedArchive, rowsOf } from './indexedArchive.js';
 
-/** `listed` once every session has an entry, and `ready` once every entry has its groups, players and games. */
-export const NO_HISTORY = { sessions: [], listed: false, ready: false, unreadable: 0, failed: false };
+/**
+ * `listed` once every session has an entry, and `ready` once every entry has its groups, players and games. In between
+ * it is `recalled`, once the latest entries have them, which are all that a draw needs.
+ */
+export const NO_HISTORY = { sessions: [], listed: false, recalled: false, ready: false, unreadable: 0, failed: false };
 
 const NOT_YET_READ = { games: 0, groupIds: [], playerIds: [], leads: [], results: [] };
 
@@ -68,23 +72,37 @@ export class History {
     return { ...club, sessions: club.sessions.filter(({ id }) => !ids.includes(id)) };
   }
 
-  /** Brings the archive into `list`, unpacking only what the index lacks. The first screen never waits for this. */
+  /** Brings the archive into `list`, unpacking only what the index lacks, newest first. No screen waits for it. */
   async load(onProgress) {
     try {
       const { rows, unindexed } = await this.inTurn(() => this.archive.readIndex());
       const { packed } = await this.archive.readPacked(unindexed, stretch(onProgress, 0, 0.1));
-      const outlines = packed.map(({ summary }) => ({ ...NOT_YET_READ, ...summary }));
-      this.found = { ...NO_HISTORY, sessions: [...entriesIn(rows), ...outlines], listed: true };
+      const indexed = entriesIn(rows);
+      const due = packed.sort((a, b) => newestFirst(a.summary, b.summary));
+      const outlinesFrom = (place) => due.slice(place).map(({ summary }) => ({ ...NOT_YET_READ, ...summary }));
+      this.found = { ...NO_HISTORY, sessions: [...indexed, ...outlinesFrom(0)], listed: true };
 
-      const made = await rowsOf(packed, stretch(onProgress, 0.1, 1));
-      const sessions = entriesIn([...rows, ...made]).sort(newestFirst);
-      this.found = { ...this.found, sessions, ready: true, unreadable: unindexed.length - made.length };
-      // A session may have been corrected or deleted while its row was being made.
-      const isCurrent = ({ entry: { id } }) => !this.archiving.belongsInArchive(id) && !this.deletedIds.has(id);
-      await succeeds(this.inTurn(() => this.archive.saveIndex(made.filter(isCurrent))));
+      const progressAt = (place) => 0.1 + 0.9 * Math.min(place / due.length, 1);
+      for (let from = 0; from < due.length; from += MOST_EVENINGS) {
+        const to = from + MOST_EVENINGS;
+        const made = await rowsOf(due.slice(from, to), stretch(onProgress, progressAt(from), progressAt(to)));
+        indexed.push(...entriesIn(made));
+        this.found = { ...this.found, sessions: [...indexed, ...outlinesFrom(to)], recalled: true };
+        await this.saveRows(made);
+      }
+      const unreadable = rows.length + unindexed.length - indexed.length;
+      this.found = { ...this.found, recalled: true, ready: true, unreadable };
+      // Reading the index may have dropped rows from it.
+      await this.saveRows([]);
     } catch {
-      this.found = { ...this.found, listed: true, ready: true, failed: true };
+      this.found = { ...this.found, listed: true, recalled: true, ready: true, failed: true };
     }
+  }
+
+  /** Adds new rows to the stored index, less any whose session was corrected or deleted while it was being made. */
+  saveRows(rows) {
+    const isCurrent = ({ entry: { id } }) => !this.archiving.belongsInArchive(id) && !this.deletedIds.has(id);
+    return succeeds(this.inTurn(() => this.archive.saveIndex(rows.filter(isCurrent))));
   }
 
   /** All of history for a backup: { sessions, archive, unreadable }, the second packed and the last a count. */

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { endedIn, entryOf, latestPlayed, newestFirst, pastOf, recordsOver } from '../../../src/club/history.js';
 import * as engine from '../../../src/engine/index.js';
 import { pack } from '../../../src/services/storage/archive.js';
+import { ROWS_A_PAGE } from '../../../src/services/storage/indexPage.js';
 import { archiveKey, indexKey, isArchiveKey } from '../../../src/services/storage/keys.js';
 import { makePlayers, pastSessions, playSession, storedClub } from '../../support/clubs.js';
 import { opened, reopen } from '../../support/reopen.js';
@@ -101,6 +102,18 @@ test('a draw has no past until history is ready, and then that of the sessions t
   expect(pastOf(history.list(club))).toBeNull();
   await history.load();
   expect(pastOf(history.list(club))).toEqual(engine.recall(past.slice(1)));
+});
+
+test('a draw has its past once the latest sessions are indexed, and those stay indexed if the app stops then', async () => {
+  const many = pastSessions(players, engine.MOST_EVENINGS + 5, { size: 5, courts: 1, rounds: 2 });
+  const { store, club, history } = await opened(storedClub({ players, archived: many, indexed: false }));
+  const lists = [];
+  store.writesLeft = engine.MOST_EVENINGS / ROWS_A_PAGE;
+  store.beforeWrite = () => lists.push(history.list(club));
+  await history.load();
+  expect([lists[0].ready, lists[0].sessions.length]).toEqual([false, many.length]);
+  expect(pastOf(lists[0])).toEqual(engine.recall(many));
+  expect(await listed(store.snapshot())).toMatchObject({ sessions: entriesOf(many), archiveReads: 5 });
 });
 
 test('starting a session, or changing the running one, leaves the list the same object', async () => {
