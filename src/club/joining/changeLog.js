@@ -3,11 +3,12 @@
 import { MAX_COLLECTION_BYTES } from '../../config/limits.js';
 import { gameCount } from '../../engine/index.js';
 import { sameItems } from '../../utils/collections.js';
-import { toMs } from '../../utils/instants.js';
+import { toIso, toMs } from '../../utils/instants.js';
 import { exceedsBytes, jsonOf } from '../../utils/json.js';
 import { playersById } from '../lookups.js';
 import { assumedTime, factsOf, isSameValue, lastChangeOf, playerIn, timeAfter, timeOf } from './facts.js';
 import { stampScores } from './scores.js';
+import { isRunning } from './sessionCopies.js';
 
 const pick = (object, isKept) => Object.fromEntries(Object.entries(object).filter(isKept));
 
@@ -51,14 +52,20 @@ function compareRecords(before, after, { log, news, exists, now }) {
   }
 }
 
-/** Returns the sessions, with a time on each score that has changed. */
+/** An Undo brings back an earlier `changedAt`, and the copy from before the Undo would then win a join. */
+function stampUndo(was, session, now) {
+  const wentBack = isRunning(session) && (session.changedAt ?? '') < was.changedAt;
+  return wentBack ? { ...session, changedAt: toIso(now) } : session;
+}
+
+/** Returns the sessions, with a time on each score that has changed and on each Undo. */
 function compareSessions(before, after, { news, now }) {
   if (before === after) return after;
   const stamped = after.map((session) => {
     const was = before.find(({ id }) => id === session.id);
-    const isReopened = session.status === 'active' && (was ? was.status === 'ended' : gameCount(session) > 0);
+    const isReopened = isRunning(session) && (was ? !isRunning(was) : gameCount(session) > 0);
     if (isReopened) news.revived[session.id] = timeAfter(was && toMs(was.endedAt), now);
-    return was ? stampScores(was, session, now) : session;
+    return was ? stampScores(was, stampUndo(was, session, now), now) : session;
   });
   return sameItems(stamped, after) ? after : stamped;
 }

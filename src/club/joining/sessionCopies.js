@@ -35,10 +35,12 @@ export const gamesByKey = (session) =>
 export const lastChangeIn = (session) =>
   Math.max(toMs(stoppedAt(session)), ...[...gamesByKey(session).values()].map(scoreTimeOf));
 
+const checkedIn = (session) => new Set(session.participants.map(({ playerId }) => playerId));
+
 const SCORE_FIELDS = ['scoreA', 'scoreB', 'scoredAt'];
 const withoutScores = (field, value) => (SCORE_FIELDS.includes(field) ? undefined : value);
 
-/** A stray tap on the phone that handed over must not undo End session. Only more games can, or Reopen. */
+/** The copy that wins. An ended one beats a later tap on the phone that handed over, but not more games or a Reopen. */
 function fullerCopy(copies, reopenedAt) {
   const isOver = (session) => !isRunning(session) && !session.filed && toMs(session.endedAt) >= reopenedAt;
   return highest(copies, [
@@ -47,7 +49,9 @@ function fullerCopy(copies, reopenedAt) {
     (session) => toMs(stoppedAt(session)),
     (session) => Number(isRunning(session)),
     ({ groupNames = {} }) => Object.keys(groupNames).length,
-    // Two that run and last changed together differ only in a preview, and the first one's is on show.
+    // The devices may have taken one name for two different members.
+    (session) => String([...checkedIn(session)]),
+    // Running copies that tie this far differ only in their previews. The device's comes first, and so stays.
     (session) => (isRunning(session) ? '' : JSON.stringify(session, withoutScores)),
   ]);
 }
@@ -86,15 +90,18 @@ export function sessionDifferences(own, joined) {
   const [before, after] = [own, joined].map(gamesByKey);
   const rescored = [...before].filter(([key, game]) => after.has(key) && !hasSameScores(game, after.get(key)));
   const lostGames = [...before.keys()].filter((key) => !after.has(key)).length;
+  const [wereIn, areIn] = [own, joined].map(checkedIn);
+  const losesPlayers = [...wereIn].some((id) => !areIn.has(id));
   const named = (flags) => Object.keys(flags).filter((name) => flags[name]);
   return {
     changed: named({
       games: lostGames > 0 || after.size > before.size,
       scores: rescored.length > 0,
+      players: losesPlayers || areIn.size > wereIn.size,
       ended: (isRunning(own) || own.filed) && !isRunning(joined) && !joined.filed,
       reopened: !isRunning(own) && isRunning(joined),
     }),
-    lost: named({ scores: rescored.some(([, game]) => hasScore(game)) }),
+    lost: named({ scores: rescored.some(([, game]) => hasScore(game)), players: losesPlayers }),
     lostGames,
   };
 }

@@ -84,11 +84,17 @@ export function removePlayer(session, playerId) {
   return participantOf(session, playerId)?.wasExpected ? expectPlayers(removed, [playerId]) : removed;
 }
 
-/** Takes those who are gone from the roster out of every future round and link, and stops expecting them. */
+function forgetRemarks(session, isGone) {
+  const remarks = Object.entries(session.remarks ?? {});
+  const kept = remarks.filter(([id]) => !isGone(id));
+  return kept.length < remarks.length ? { ...session, remarks: Object.fromEntries(kept) } : session;
+}
+
+/** Takes those who are gone from the roster out of every future round and link, and forgets what was said of them. */
 export const forgetPlayers = (session, isGone) =>
   [...playerIdsOf(session.participants), ...(session.expectedIds ?? [])]
     .filter((id) => isGone(id))
     .reduce(
       (next, id) => (canRemove(next, id) ? stopExpecting(removePlayer(next, id), id) : markLeft(next, id)),
-      session,
+      forgetRemarks(session, isGone),
     );

@@ -5,7 +5,8 @@ import { memoize } from '../../utils/memoize.js';
 
 const TIME_FIELD = /At$|^(at|from|to)$/;
 
-const isTime = (field, value) => typeof value === 'string' && TIME_FIELD.test(field);
+// `scoredAt` only orders two devices' scores. Moved back, a correction would lose to the score that it replaced.
+const isTime = (field, value) => typeof value === 'string' && TIME_FIELD.test(field) && field !== 'scoredAt';
 
 /** Every time in a piece of JSON, as stored. A change to a session is read only where it differs. */
 const timesIn = memoize((json) =>

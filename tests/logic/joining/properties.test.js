@@ -81,7 +81,7 @@ function expectNothingLost(side, before, { club, notes }, deletedIds) {
     const [games, kept] = [rewriteIds(session, idOf), survivors.get(session.id)].map(gamesByKey);
     expect([...games.keys()].filter((key) => !kept.has(key))).toHaveLength(noteOf(session.id).lostGames ?? 0);
     const isRescored = ([key, { scoreA }]) => scoreA !== null && kept.has(key) && kept.get(key).scoreA !== scoreA;
-    expect(noteOf(session.id).lost ?? []).toEqual([...games].some(isRescored) ? ['scores'] : []);
+    expect((noteOf(session.id).lost ?? []).includes('scores')).toBe([...games].some(isRescored));
   }
 }
 

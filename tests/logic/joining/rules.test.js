@@ -7,6 +7,7 @@ import { reopenSession } from '../../../src/club/reopening.js';
 import { EMPTY_CLUB } from '../../../src/config/defaults.js';
 import { MAX_COLLECTION_BYTES } from '../../../src/config/limits.js';
 import * as engine from '../../../src/engine/index.js';
+import { MINUTE_MS } from '../../../src/utils/instants.js';
 import { makePlayer, makePlayers } from '../../support/clubs.js';
 import { Device, newWorld } from '../../support/devices.js';
 
@@ -153,6 +154,8 @@ describe('what was deleted', () => {
   test('leaves its id and the time, and nothing else', () => {
     const id = a.save('Ada', { rating: '4', apartIds: [a.player('Bo').id] });
     setGroup(a, ['Ada']);
+    a.begin({ remarks: { [id]: 'Ada’s knee is bad' } });
+    a.play((one) => engine.withoutPreview(engine.undoConfirm(one, { past: null })));
     remove(a, 'Ada');
     const { deleted, ...rest } = a.club.changeLog;
     expect(deleted).toEqual({ [id]: expect.any(Number) });
@@ -215,6 +218,30 @@ describe('a session', () => {
     b.nextRound();
     b.nextRound();
     expect(noteOn(id)).toMatchObject({ ours: { lostGames: 2 }, theirs: { lost: [] } });
+  });
+
+  test('an Undo is the later change, though it brings back an earlier state', () => {
+    const before = a.club;
+    a.play((one) => engine.pausePlayer(one, a.player('Ada').id));
+    share();
+    a.club = recordChanges(a.club, before, world.now());
+    expect(joined((club) => engine.attendanceOf(session(club)).pausedIds)).toEqual([]);
+  });
+
+  test('a score corrected just after a handover wins, though that phone’s clock is minutes behind', () => {
+    a.score(id, 2, 4);
+    share();
+    b.world = { ...world, now: () => world.now() - 10 * MINUTE_MS };
+    b.play((one, { now }) => engine.takeOutClockJump(one, now));
+    b.score(id, 2, 7);
+    expect(joined((club) => firstScores(session(club)))).toEqual([null, 7]);
+  });
+
+  test('an arrival that only the shorter copy has is named', () => {
+    const late = a.save('Kofi');
+    a.play((one) => engine.addPlayer(one, late));
+    b.nextRound();
+    expect(noteOn(id).ours).toMatchObject({ changed: ['games', 'players'], lost: ['players'] });
   });
 
   test('a later tap on the phone that handed over does not undo End session, but Reopen does', () => {
