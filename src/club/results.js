@@ -1,6 +1,8 @@
 // Results as they leave the app, in a chat or a spreadsheet. They hold names and figures, and nothing else about anyone.
 import { countedRounds, courtOf, playersIn } from '../engine/index.js';
 import { csvFile, csvLines, textCell } from '../roster/exportCsv.js';
+import { onTheWall } from '../utils/dates.js';
+import { tenths } from '../utils/numbers.js';
 import { countOf, formatSigned } from '../utils/words.js';
 
 const SEASON_HEADINGS = [
@@ -18,7 +20,7 @@ const GAME_HEADINGS = ['date', 'round', 'court', 'team A 1', 'team A 2', 'team B
 
 export const percentOf = (share) => Math.round(100 * share);
 
-const inTenths = (games) => Math.round(10 * games) / 10;
+const inTenths = (games) => tenths(games) / 10;
 
 /** `rows` are a season's, with names. */
 export function seasonText(title, rows) {
@@ -42,10 +44,7 @@ export function seasonCsv(rows) {
 }
 
 /** "2027-01-05", by the device's time zone. */
-export function localDay(time) {
-  const date = new Date(time);
-  return new Date(date - date.getTimezoneOffset() * 60_000).toISOString().slice(0, 10);
-}
+export const localDay = (time) => onTheWall(time).toISOString().slice(0, 10);
 
 /** A session's part of `gamesCsv`, with a line for each game. */
 export function gameLines(session, nameOf) {
