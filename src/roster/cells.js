@@ -8,7 +8,7 @@ import { readsAsNote } from './strayRows.js';
 // What people and programs write where they have nothing to put. Na, Nil and X are also names.
 const NO_NAME = /^([-–—?.]{1,5}|#?n\/a|tb[acd]|#(ref!|name\?|value!|error!))$/i;
 const NO_VALUE =
-  /^[([<]?([-–—?._/*x]{1,5}|n[/.]?a\.?|nan|nil|no|none|null|undefined|unknown|blank|empty|tb[acd]|not (known|given|provided|available|applicable|rated)|no (e-?mail|phone|number|rating))[)\]>]?$/i;
+  /^[([<]?([-–—?._/*x]{1,5}|n[/.]?a\.?|nan|nil|no|none|null|undefined|unknown|anonymous|blank|empty|tb[acd]|not (known|given|provided|available|applicable|rated)|no (e-?mail|phone|number|rating))[)\]>]?$/i;
 const NO_TEXT = /^(0+|false)$/i;
 // What people type into a form that insists on an answer.
 const DUMMIES = {

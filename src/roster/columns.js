@@ -1,6 +1,6 @@
 // Which column of a table is which field.
 import { FIELD_LABELS, readEmail, readRating } from './fields.js';
-import { meaningOf } from './headings.js';
+import { meaningOf, namesPersonToCall } from './headings.js';
 import { mayBeTimeOrPrice } from './list/figures.js';
 
 const { name, ...otherLabels } = FIELD_LABELS;
@@ -53,8 +53,13 @@ function outranks(better, lesser, isEarlier) {
 /** The field for each heading, or null. With some `rows`, a column whose cells belie its heading is passed over. */
 export function fieldsFromHeadings(headings, rows = []) {
   const cellsIn = (column) => rows.map((row) => row[column]?.trim()).filter(Boolean);
+  // "Next of kin, Phone", unless the first holds a number of its own.
+  const isForEmergencies = ({ field }, column) =>
+    field === 'phone' &&
+    namesPersonToCall(headings[column - 1] ?? '') &&
+    !cellsIn(column - 1).some((cell) => /\d/.test(cell) || YES_OR_NO.test(cell));
   const meanings = withoutOtherParties(headings.map(meaningOf)).map((meaning, column) =>
-    meaning && !belies(cellsIn(column), meaning) ? meaning : undefined,
+    meaning && !belies(cellsIn(column), meaning) && !isForEmergencies(meaning, column) ? meaning : undefined,
   );
   const fields = meanings.map((meaning, column) => {
     const isNeedless = !meaning || meanings.some((other, i) => other && outranks(other, meaning, i < column));

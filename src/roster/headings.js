@@ -13,7 +13,11 @@ const MEANINGS = [
     whole: true,
     words: /\b(full ?name|first (and |name (and )?)?(last ?|sur)name|name and surname)\b/,
   },
-  { field: 'firstName', rank: 0, words: /\b((first|given|christian) ?name|forename|fname|name first)\b|^first$/ },
+  {
+    field: 'firstName',
+    rank: 0,
+    words: /\b((first|given|christian) ?name|forename|vorname|fname|name first)\b|^first$/,
+  },
   { field: 'lastName', rank: 0, words: /\b((last|family) ?name|surname|lname|name last)\b|^last$/ },
   { field: 'email', rank: 0, words: /\b(e ?mail)( ?address)?\b|^mail$/ },
   { field: 'phone', rank: 0, words: /\b(mobile|mob|cell|whats ?app)( ?(tele)?phone)?( ?number)?\b/ },
@@ -23,7 +27,7 @@ const MEANINGS = [
     words:
       /\b(home|business|work|office|other) ?(phone|telephone|tel|number)\b|\b(phone|telephone|tel) (home|work)\b|\blandline\b/,
   },
-  { field: 'phone', rank: 1, words: /\b((tele)?phone(number|no)?|tel|contact (number|no))\b/ },
+  { field: 'phone', rank: 1, words: /\b((tele)?phone(number|no)?|tel|(contact|best) (number|no))\b/ },
   { field: 'rating', rank: 0, words: /^rating$/ },
   { field: 'rating', rank: 1, vague: true, weak: true, words: /\bdoubles\b/ },
   { field: 'rating', rank: 2, vague: true, words: /\b(dupr|rating|skill)\b/ },
@@ -32,24 +36,30 @@ const MEANINGS = [
   { field: 'notes', rank: 0, words: /\bnotes?\b/ },
   { field: 'notes', rank: 1, words: /\b(comments?|remarks)\b/ },
   { field: 'name', rank: 0, words: /^name$/ },
+  { field: 'name', rank: 3, vague: true, words: /^(preferred name|known as)$/ },
   { field: 'name', rank: 2, whole: true, words: /\bname\b/ },
   { field: 'name', rank: 3, whole: true, vague: true, words: /^(player|member|participant|attendee|name)s?$/ },
 ];
 
 // Words that forms and address books put around any heading: "What is your name?", "E-mail 1 - Value".
-const FILLER = /\b(what is|whats|please|enter|your|the|of|value|current|new|optional|required|if known)\b/g;
+const FILLER =
+  /\b(what is|whats?|please|enter|do you|to reach you|your|the|of|at|value|current|new|latest|optional|required|if known)\b/g;
 const RUN_TOGETHER =
   /\b(player|member|contact|dupr|skill|self|doubles)(?=name|first|last|email|phone|number|rating|level)/g;
 // Words that leave a column the player's own.
 const OWN =
-  /^((player|member|participant|attendee|registrant|customer|athlete|student)s?|contact|display|legal|primary|preferred|personal|main|home|work|phone|number|no|pickleball|play|playing|ability|dupr|self|assessed|rated|skill|rating|level|singles|old|previous|identity)$/;
+  /^((player|member|participant|attendee|registrant|customer|athlete|student)s?|contact|display|legal|primary|preferred|personal|main|home|work|phone|number|no|pickleball|play|playing|ability|dupr|self|assessed|rated|skill|rating|level|singles|old|previous|former|initial|starting|identity)$/;
 const SOMEBODY_ELSES =
-  /\b(emergency|ice|kin|parent|m[ou]m|mother|dad|father|guardian|partner|spouse|wife|husband|friend|doctor|gp|carer|coach|instructor|teacher|captain|manager|organi[sz]er|host|sponsor|buyer|opponent|referr\w+|venue|event|session|team|company|assistant)s?\b/;
+  /\b(emergency|ice|kin|parent|m[ou]m|mother|dad|father|guardian|partner|spouse|wife|husband|son|daughter|brother|sister|relative|neighbou?r|friend|accident|doctor|gp|physio|carer|coach|instructor|teacher|captain|manager|organi[sz]er|host|sponsor|buyer|opponent|referr\w+|venue|event|session|team|company|assistant)s?\b/;
 const SECOND_PLAYER = /\b(player|member|participant) ?#?[2-9]\b/i;
 // A column about a field, which does not hold it.
 const ABOUT_FIELD =
-  /\b(label|type|id|status|date|updated|change|reliability|source|verified|confirm\w*|consent|opt|phonetic|min\w*|max\w*|average|membership|star|tennis|fax)\b|\be ?mail.* name\b/;
-const SECOND_BEST = /\b(singles|old|previous|last (year|season))\b/;
+  /\b(label|type|id|status|date|updated|change|reliability|source|verified|confirm\w*|consent|opt|phonetic|min\w*|max\w*|average|membership|star|target|goal|fitness|tennis|padel|squash|badminton|golf|fax)\b|\be ?mail.* name\b/;
+const SECOND_BEST = /\b(singles|old|previous|former|initial|starting|last (year|season))\b/;
+const NEWEST = /\b(new|current|latest)\b/i;
+// 2026, '26, or the end of 25/26.
+const YEAR = /(?:20|['’/])(\d\d)(?!\d)/;
+const PERSON_TO_CALL = /\b(emergency|ice|kin|guardian|parent)\b/;
 
 const wordsOf = (heading) =>
   fold(heading.replace(/([a-z])([A-Z])/g, '$1 $2'))
@@ -83,11 +93,17 @@ export function meaningOf(wholeHeading) {
   return meaning.weak ? undefined : { ...meaning, vague: true };
 }
 
+/** Whether a column names somebody to call for the player, so that a bare "Phone" next to it may be theirs. */
+export function namesPersonToCall(heading) {
+  const text = wordsOf(heading.slice(0, MAX_HEADING_LENGTH));
+  return PERSON_TO_CALL.test(text) && !['phone', 'email'].includes(meaningIn(text)?.field);
+}
+
 /** Lower is better. A heading with a year comes after one without, and after one with a later year. */
 export function rankOf(heading) {
   const meaning = meaningOf(heading);
   if (!meaning) return Infinity;
-  const [year] = heading.match(/\b20\d\d\b/) ?? [];
-  const age = SECOND_BEST.test(wordsOf(heading.slice(0, MAX_HEADING_LENGTH))) ? 100 : 2100 - (year ?? 2100);
-  return age * MEANINGS.length + meaning.rank;
+  const [, year = 100] = heading.match(YEAR) ?? [];
+  const age = SECOND_BEST.test(wordsOf(heading.slice(0, MAX_HEADING_LENGTH))) ? 100 : 100 - year;
+  return age * MEANINGS.length + meaning.rank - (NEWEST.test(heading) ? 0.5 : 0);
 }

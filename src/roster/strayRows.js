@@ -2,7 +2,7 @@
 
 const MAX_LENGTH = 100;
 const FOOTER =
-  /^((grand |sub ?)?totals?|(count|sum)(?! [a-z])|average|exported|generated|printed|(last )?updated|end of|page \d+|\d+ (players|members|people|rows|records))(\W|$)|^[^:]+: |^(#|\/\/) /i;
+  /^((grand |sub ?)?totals?|(count|sum|mean|median)(?! [a-z])|average|exported|generated|printed|(last )?updated|end of|page \d+|\d+ (players|members|people|entries|responses|rows|records))(\W|$)|^[^:]+: |^(#|\/\/) /i;
 const SENTENCE = /( [a-z]+){3}[.!?]$/;
 const HEADING =
   /:$|^[-=]{2}|(^| )(players|members|beginners|improvers|juniors|seniors|guests|reserves)$|^(intermediate|advanced|men|women|ladies)$/i;
