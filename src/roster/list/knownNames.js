@@ -2,6 +2,7 @@
 import { MAX_NAME_LENGTH } from '../../config/limits.js';
 import { byAlias } from '../aliases.js';
 import { byNameKey, nameKey } from '../names.js';
+import { isFirstName } from '../suggestions.js';
 
 // A name can end only where one of these does. So Cy Park is not in "Cy Park-Lee", nor Sam 2 in "Sam 2.5".
 const PIECE = /\p{L}(?:[\p{L}\p{M}\d]|['’](?=\p{L})|-(?=\p{Lu}))*|\d+(?:[.,:]\d+)*|\S/gu;
@@ -30,5 +31,6 @@ export function knownNameAt(text, start, players) {
 export const mentionsIn = (text, players) =>
   [...text.matchAll(/\p{L}[\p{L}\p{M}'’-]*/gu)]
     .slice(0, MAX_WORDS_TO_SEARCH)
+    .filter(([word]) => isFirstName(word, players))
     .map(({ index }) => nameAt(text, index, players))
     .filter((found) => found?.member?.name.includes(' '));

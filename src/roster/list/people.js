@@ -11,6 +11,8 @@ const ENCLOSED = /\([^()]{0,200}\)|"[^"]{0,80}"/g;
 // A mail's recipient, in quotes or before an address: "Quill, Ada" or Quill, Ada <ada@example.com>.
 const RECIPIENT = /(^|[;,] ?)(?:"([^",]{1,40}), ([^",]{1,40})"|([^\s,;<>]{1,40}), ([^\s,;<>]{1,40})(?= <))/g;
 const TWO_WORDS = /^(\P{L}{0,9})(\p{L}[\p{L}'’-]{0,40}), (\p{L}[\p{L}'’-]{0,40})(?![ ,]*\p{L})/u;
+// After this many parts that are nobody, the rest of a line is chat, and is not searched for names.
+const MAX_REMARK_PARTS = 6;
 
 const hidden = (text) => '_'.repeat(text.length);
 
@@ -74,9 +76,10 @@ export function peopleIn(parts, line, players) {
   const found = [];
   for (const { separator, text } of parts) {
     const last = found.at(-1);
-    const person = !last || /[\p{L}@]/u.test(text) ? read(text) : {};
-    if (!last || startsAnother(person, last.person, line)) found.push({ person, text, more: '' });
-    else last.more += separator + text;
+    const mayBePerson = !last || (last.misses < MAX_REMARK_PARTS && /[\p{L}@]/u.test(text));
+    const person = mayBePerson ? read(text) : {};
+    if (!last || startsAnother(person, last.person, line)) found.push({ person, text, more: '', misses: 0 });
+    else Object.assign(last, { more: last.more + separator + text, misses: last.misses + mayBePerson });
   }
   return withSharedWords(found.map(({ person, text, more }) => (/[^\s,;]/.test(more) ? read(text + more) : person)));
 }
