@@ -19,11 +19,11 @@ export function placeOf({ heading, style, lines }) {
 }
 
 /** Whether this is a name at all, and all of it. */
-export function doubtAboutName(person, line, players) {
+export function doubtAboutName(person, line) {
   if (person.runsOn || person.inSentence) return 'Other words are beside the name';
   if (person.mayBeTwo) return TWO_PEOPLE;
   if (seemsMember(person)) return undefined;
-  const isPlain = standsAlone(person) && !isHeadingPhrase(person.name) && !standsOut(person, line, players);
+  const isPlain = standsAlone(person) && !isHeadingPhrase(person.name) && !standsOut(person, line);
   return isPlain ? undefined : 'Not written like the other names';
 }
 

@@ -70,7 +70,7 @@ export function entriesOf(lines, runs, list, players) {
     if (!name) return email || phone ? [{ texts: { name: '', email, phone }, source }] : [];
     if (place === OUTSIDE && !seemsMember(person) && !readsAsPerson(person, line)) return [];
     const inPassing = place === OUTSIDE || (run !== list && isRepeated(person));
-    const doubts = { absence: absenceOf(person, run), doubt: place ?? doubtAboutName(person, line, players) };
+    const doubts = { absence: absenceOf(person, run), doubt: place ?? doubtAboutName(person, line) };
     // A member who is named only in somebody's remark may be coming too.
     const mentioned = mentionsIn(person.after, players).filter(({ member }) => !withRow.has(member));
     return [

@@ -1,7 +1,11 @@
 // Reads a list that a person wrote, with the roster in hand. It does not try to understand chat: it ticks what is
-// plain, and makes everything else a question. Each step has a file:
-// lines (stamps and numbering) → people (who is on a line) → runs (which lines are the list) → entries, with their
-// doubts → identities (which member a short name means).
+// plain, and makes everything else a question. The steps, by file:
+// 1. lines takes off stamps and numbering.
+// 2. people cuts a line between names, and person reads each part, with knownNames and contacts.
+// 3. likeness compares each new name with the others.
+// 4. runs parts the lines at whatever may be a heading, and picks the list itself.
+// 5. entries gives each person a row, with doubts and figures.
+// 6. identities settles which member a short name means.
 import { MAX_IMPORT_ROWS } from '../../config/limits.js';
 import { isFirstName } from '../suggestions.js';
 import { entriesOf } from './entries.js';

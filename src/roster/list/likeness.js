@@ -1,6 +1,6 @@
 // Whether a new name is written as the other names are. What stands out is probably a heading or a piece of chat.
 import { groupedBy } from '../../utils/collections.js';
-import { isFirstName, SOMEBODYS } from '../suggestions.js';
+import { SOMEBODYS } from '../suggestions.js';
 import { isMarked } from './lines.js';
 import { isSmall, PARTICLE, seemsMember } from './person.js';
 import { wordsDoubtComing } from './words.js';
@@ -25,7 +25,7 @@ function markOf(before) {
 
 const traitsOf = ({ name, before, after }) => [
   lettersOf(name),
-  ['one word', 'two words'][name.split(' ').length - 1] ?? 'more words',
+  ['one word', 'two words'][name.split(' ').filter((word) => !PARTICLE.test(word)).length - 1] ?? 'more words',
   markOf(before),
   /\d/.test(after) ? 'figure' : 'no figure',
 ];
@@ -42,20 +42,18 @@ export function rareTraitsAmong(people) {
   };
 }
 
+export const hasRare = ({ rareTraits }, ...traits) => traits.some((trait) => rareTraits.includes(trait));
+
 /** Whether a person's `rareTraits` make the name doubtful. A number or a bullet already says that a line is an entry. */
-export function standsOut({ name, rareTraits }, line, players) {
-  const has = (...traits) => traits.some((trait) => rareTraits.includes(trait));
-  if (SOMEBODYS.test(name)) return true;
-  const [first, ...more] = name.split(' ');
-  const isOddLine = has('caseless', 'emphasis', 'badge', 'no mark') || (has('figure') && !more.length);
+export function standsOut(person, line) {
+  const { name, hasMembersFirstName } = person;
   // A remark can pass for part of a longer name: "gus away", "Gus Hill Maybe", or "Bo Late" among first names.
-  const mayHoldRemark =
-    lettersOf(name) !== 'usual' ||
-    wordsDoubtComing(more.join(' ')) ||
-    (has('two words') && isFirstName(first, players));
+  const mayHoldRemark = lettersOf(name) !== 'usual' || wordsDoubtComing(name) || hasMembersFirstName;
   return (
-    has('small', 'capitals', 'one word') ||
-    (isOddLine && !isMarked(line)) ||
-    (has('two words', 'more words') && mayHoldRemark)
+    SOMEBODYS.test(name) ||
+    hasRare(person, 'small', 'capitals', 'one word') ||
+    (!isMarked(line) && hasRare(person, 'more words', 'caseless', 'emphasis', 'badge', 'no mark')) ||
+    (!isMarked(line) && hasRare(person, 'figure') && !name.includes(' ')) ||
+    (mayHoldRemark && hasRare(person, 'two words', 'more words'))
   );
 }

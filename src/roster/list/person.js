@@ -61,6 +61,7 @@ function withSurname(name, after, players) {
 /**
  * Returns { text, email, phone }, and where there is a name:
  * - `name` as written, and the `member` who has it, or else the members it is `like`, and the `holders` of it as an alias
+ * - `hasMembersFirstName`, whatever follows it
  * - the text `before` and `after` it
  * - `runsOn` if other words are beside it and not set off, in brackets or after a dash
  * - `absent` if those words or the signs around it raise a doubt about coming
@@ -74,13 +75,15 @@ export function readPerson(part, players) {
   const { start, end, member } = found;
   const [written, before] = [rest.slice(start, end), rest.slice(0, start)];
   const [name, after] = member ? [written, rest.slice(end)] : withSurname(written, rest.slice(end), players);
-  const around = `${before}|${after}`;
+  // An arrow in front is only a bullet.
+  const around = `${before.replace(/^[→➡]/, '')}|${after}`;
   return {
     text,
     ...contacts,
     name,
     member,
     like: !member && { ...membersLike(name, players), holders: byAlias(players).get(nameKey(name)) ?? [] },
+    hasMembersFirstName: isFirstName(name, players),
     before,
     after,
     runsOn: /\p{L}/u.test(`${before}|${after.replace(SET_OFF, '')}`.replace(FIGURE, '')),

@@ -1,24 +1,16 @@
 // Parts the lines into runs of people, wherever a heading or anything else breaks in. One run is the list itself.
-import { standsAlone } from './likeness.js';
+import { hasRare, standsAlone, standsOut } from './likeness.js';
 import { isMarked } from './lines.js';
 import { peopleOn, seemsMember } from './person.js';
-import { headsAbsentees, isHeadingPhrase, mentionsReserves, wordsDoubtComing } from './words.js';
+import { headsAbsentees, isHeadingPhrase, mentionsReserves } from './words.js';
 
 // A colon, or a poll's tally.
 const HEADING_END = /(:|\d votes?\)?)[^\p{L}\d()]{0,6}$/u;
 // A pin, a calendar, a clock or a telephone starts a detail of the evening, and so does "Cost: £".
 const DETAIL = /^[📍📌🏠🏟📅📆🗓⏰⌚🕐-🕧📞☎]|^\p{L}+: ?\p{Sc}/u;
-const WEEKDAY = '(mon|tues|wednes|thurs|fri|satur|sun)day';
-const DAY_AND_TIME = new RegExp(String.raw`^\P{L}*${WEEKDAY},? \d`, 'iu');
-// A day, a time, a date or the game's own name.
-const TITLE = new RegExp(
-  String.raw`^\P{L}*(this |next |every )?(${WEEKDAY}|evening|week)\b|pickle|\d([:.h]\d\d| ?[ap]m|[-–/]\d)`,
-  'iu',
-);
-// "+1", or a rating.
-const PLAYERS_FIGURE = /\+ ?\d|\b\d[.,]\d\b/;
-// A sign-up page's "Invited (3/16)", or "Court 2".
-const COUNTED = /^\P{L}*\p{L}+ \(?\d+( ?\/ ?\d+)?\)?$/u;
+const DAY_AND_TIME = /^\P{L}*(mon|tues|wednes|thurs|fri|satur|sun)day,? \d/iu;
+// "+1", a rating or a contact detail, which no title has.
+const PLAYERS_DETAIL = /\+ ?\d|\b\d[.,]\d\b|@|\d{3}[ -]?\d{3}/;
 const MAX_TITLE_LINES = 3;
 const MAX_LINES_ABOVE_LIST = 6;
 
@@ -32,51 +24,62 @@ export function isPlainlyHeading(line) {
   if (!name) return line.style !== 'number' && !email && !phone;
   // "13. Reserves" is a heading, but "13. Spare" only an odd entry.
   if (isMarked(line)) return isHeadingPhrase(text) && mentionsReserves(text);
-  return isHeadingPhrase(text) || DAY_AND_TIME.test(line.body) || (DETAIL.test(line.body) && !hasMember(line));
+  const isDetail = DAY_AND_TIME.test(line.body) || (DETAIL.test(line.body) && !hasMember(line));
+  return isDetail || isHeadingPhrase(text) || mentionsReserves(name);
 }
 
-/** Whether the unmarked line at this place, with no member on it, is a heading by where it stands or how it looks. */
-function looksLikeHeading(lines, place, firstMember) {
-  const line = lines[place];
-  const [{ name, before, after, phone, runsOn, rareTraits }] = line.people;
-  if (line.style !== 'plain' || hasMember(line) || !name || line.people.length > 2) return false;
-  if (lines[place + 1] && isMarked(lines[place + 1])) return true;
-  if (runsOn && (wordsDoubtComing(name) || mentionsReserves(line.text))) return true;
+/** Whether a line has no number or bullet, and a name that is nobody known. */
+const isUnknown = (line) => line.style === 'plain' && line.people.length < 3 && line.people[0].name && !hasMember(line);
 
-  const has = (...traits) => traits.some((trait) => rareTraits.includes(trait));
-  if (has('emphasis', 'no mark', 'caseless') || /\d/.test(before)) return true;
+/** Whether a line is a heading by how it looks, or because numbers or bullets start beneath it. */
+function looksLikeHeading(line, next, isAtTop) {
+  if (!isUnknown(line)) return false;
   // Above the list, a figure is a date, a time or a head count.
-  const isAtTop = place < (firstMember < 0 ? MAX_LINES_ABOVE_LIST : firstMember);
-  const isCounted = has('figure') && (isAtTop ? !PLAYERS_FIGURE.test(after) : COUNTED.test(line.text));
-  return isCounted || (place < firstMember && !phone && TITLE.test(line.text));
+  const isDated = isAtTop && hasRare(line.people[0], 'figure') && !PLAYERS_DETAIL.test(line.text);
+  return isDated || (next && isMarked(next)) || hasRare(line.people[0], 'emphasis', 'no mark', 'caseless');
 }
 
-/** Whether a line goes on with the run above it. `ahead` are the two lines after it. */
-function carriesOn(run, line, ahead) {
+/** "Bench" or "Fay poorly" among full names. Nothing tells which is the heading. */
+function mayBeHeading(line) {
+  const [person] = line.people;
+  return isUnknown(line) && (!standsAlone(person) || (standsOut(person, line) && !PLAYERS_DETAIL.test(line.text)));
+}
+
+/** Whether the strangers of a run, if a member comes next, may be the names of the club and the venue. */
+const mayBeTitle = ({ style, heading, lines }) =>
+  style === 'plain' &&
+  lines.length <= MAX_TITLE_LINES &&
+  !(HEADING_END.test(heading.slice(-20)) || isHeadingPhrase(heading)) &&
+  !lines.some((line) => hasMember(line) || line.people.length > 1 || PLAYERS_DETAIL.test(line.text));
+
+/** Whether a line goes on with the run above it. A blank line may set off a signature or the reserves, so it parts two. */
+function carriesOn(run, line) {
   if (line.opensMessage || line.label || line.style !== run.style) return false;
   if (line.style === 'number') return line.number !== 1 || run.lines.at(-1).number === 1;
-  if (!line.afterBlank) return true;
-  // A blank line may part two fours, or the list from its title, a signature, or a heading that passes for a name.
-  const partsBlocks = run.lines.length > 2 && ahead.filter(({ afterBlank }) => !afterBlank).length === 2;
-  return partsBlocks && hasMember(line) && run.lines.some(hasMember);
+  return !line.afterBlank && !(hasMember(line) && mayBeTitle(run));
 }
 
 /** Returns [{ style, heading, lines }]. A line that is in no run is a heading, or chat. */
 export function runsOf(lines) {
   const firstMember = lines.findIndex(hasMember);
+  const topLines = firstMember < 0 ? MAX_LINES_ABOVE_LIST : firstMember;
   const runs = [];
   let [run, heading] = [undefined, ''];
   lines.forEach((line, i) => {
-    if (isPlainlyHeading(line) || looksLikeHeading(lines, i, firstMember)) {
+    const isHeading = isPlainlyHeading(line) || looksLikeHeading(line, lines[i + 1], i < topLines);
+    if (!isHeading) {
+      if (!run || !carriesOn(run, line)) {
+        run = { style: line.style, heading: line.label ? `${line.label}:` : heading, lines: [] };
+        runs.push(run);
+        heading = '';
+      }
+      run.lines.push(line);
+    }
+    // A line that may be either a name or a heading is asked about as a name, and ends its run as a heading does.
+    if (isHeading || mayBeHeading(line)) {
       // A rule or a price under "Reserves" does not take its place.
       if (!headsAbsentees(heading)) heading = line.text;
       run = undefined;
-    } else if (run && carriesOn(run, line, lines.slice(i + 1, i + 3))) {
-      run.lines.push(line);
-    } else {
-      run = { style: line.style, heading: line.label ? `${line.label}:` : heading, lines: [line] };
-      runs.push(run);
-      heading = '';
     }
   });
   return runs;

@@ -5,25 +5,29 @@ const RESERVES = `
   wait ?list(ed)?, waiting( list)?, reserves?( list)?, stand ?by, subs?, substitutes?, alternates?, backups?, overflow,
   (lista de )?espera, suplentes?, reservas?, (liste d)?attente, remplacants?, warteliste, ersatz, wachtlijst, riserve`;
 const NEGATIONS = `
-  no, nope, nah, not, nor, neither, none, never, cannot, (ca|wo|do|does|did|is|are|ai|could|would|has|have|sha)nt, unable,
+  no, nope, nah, not, nor, neither, none, never, cannot, (ca|wo|do|does|did|is|are|was|ai|could|[sw]h?ould|has|have|sha)n ?t, unable,
+ 
   non, nao, pas, nein, nicht, keine?, nee, niet, ikke, inte, nie, не, нет, לא, لا, لن`;
 const AWAY = `
   out, off, away, abroad, holidays?, hols, vacation, travell?ing, absent, unavailable, busy, working, sorry, apolog\\w*,
   unfortunately, sadly, cancel\\w*, declined, drop\\w*, withdr[ae]w\\w*, scratched, removed, replaced, skip\\w*,
-  miss(es|ing)?, pass, ill, sick, unwell, poorly, injur\\w*, hurt, flu, covid, hospital, next (week|time|month),
+  bail\\w*, g[ai]ve up, regrets, on leave, resting, rain ?check, no ?show, n a, wl, res, another (day|night|time|week),
+  miss(es|ing)?, pass, a cold, ill, sick, unwell, poorly, injur\\w*, hurt, flu, covid, hospital, next (week|time|month),
   maybe, perhaps, possibl[ey], probably, might, hopefully, doubtful, unlikely, unsure, tentative, tb[cd], unconfirmed,
   invited, pending, if, unless, depend\\w*, bajas?, ausentes?, quizas?, annule\\w*, abgesagt, krank, vielleicht, afwezig`;
 // Chinese, Japanese and Korean put no spaces around a word.
 const UNSPACED = /不|请假|候补|替补|取消|欠席|キャンセル|補欠|불참|대기/;
-const SIGNS = /[❌❎✖✗✘🚫⛔👎🤒🤕🤧⏳🏖✈❓❔🤔🤷→➡?¿؟\u0336]|[-=]>|~[^~\s][^~]{0,80}~|\b50[/-]50\b|\d\d%/u;
+const SIGNS = /[❌❎✖✗✘🚫⛔👎🙅🔴😷🤒🤕🤧🤢🤮⏳🏖✈❓❔🤔🤷→➡?¿؟\u0336]|[-=]>|~[^~\s][^~]{0,80}~|\b50[/-]50\b|\d\d%/u;
 
 // Whole lines that are nobody's name.
 const ABSENT_HEADINGS = `
   ${RESERVES}, out, no, maybes?, away, absent, apologies, declined, cancelled, cancellations, drop(ped)? ?outs?, invited,
-  unavailable, tentative, injured, not (coming|going|playing|attending|available|sure), (cant|cannot) (come|make it|play)`;
+  unavailable, tentative, injured, not (coming|going|playing|attending|available|sure|replied),
+  (cant|cannot) (come|make it|play), sitting out, bench, queue, extras, spares, no (reply|response), awaiting \\w+`;
 const OTHER_HEADINGS = `
-  in, yes, going, coming, playing, attending, confirmed, players, tonight, today, thanks, cheers, (kind |best )?regards,
-  member, host, organi[sz]er, full, spare, vacant, empty, available`;
+  in, yes, going, coming, playing, attending, confirmed, players, tonight, today, cheers, (kind |best )?regards,
+  (many )?thanks( \\w+)?, best wishes, \\w+ session, session \\w+, (free|open|empty|spare) (slot|spot|space|place),
+  member, host, organi[sz]er, full, spare, (your )?name( here)?, vacant, empty, available`;
 const BRACKETS = /\([^()]*\)/g;
 const MAX_HEADING_WORDS = 4;
 
@@ -54,7 +58,7 @@ export const wordsDoubtComing = (text) => hasAwayWord(text) || UNSPACED.test(tex
 export const signsDoubtComing = (text) => SIGNS.test(text);
 
 export const startsRemark = (word) =>
-  wordsDoubtComing(word) || /^(late|paid|arriving|leaving|running|yes|xx+)$/i.test(word);
+  wordsDoubtComing(word) || /^(late|paid|arriving|leaving|running|yes|x+)$/i.test(word);
 export const mentionsReserves = testForAny(RESERVES);
 export const isAbsentPhrase = testForWhole(ABSENT_HEADINGS);
 export const isHeadingPhrase = testForWhole(`${ABSENT_HEADINGS}, ${OTHER_HEADINGS}`);

@@ -45,7 +45,12 @@ describe('the same three people are ticked', () => {
       'remarks that run on',
       '1. Inès Moreau\n2. Wren arriving 7.30\n3. Tom Okafor x2\n4. Hal x\n5. Wren Paid\n6. Gus Hill',
     ],
-    ['the same with no numbers', 'Inès Moreau\nWren arriving later\nFay poorly\nTom Okafor\nGus Hill\nSee you there'],
+    ['the same with no numbers', 'Inès Moreau\nWren arriving later\nTom Okafor\nGus Hill\nSee You There'],
+    ['a club and a venue directly above', 'Hilltop Dinkers\nOak School\nInès Moreau\nTom Okafor\nGus Hill'],
+    ['a sender and a question directly above', 'Wren Park\nWho wants a game?\nInès Moreau\nTom Okafor\nGus Hill'],
+    ['remarks in capitals', '1. Inès Moreau\n2. Wren X\n3. Tom Okafor\n4. Wren Bringing Balls\n5. Gus Hill'],
+    ['a signature after a blank', 'Inès Moreau\nTom Okafor\nGus Hill 7.30\n\nWren Park\nClub Secretary\nOak School'],
+    ['arrows for bullets', '➡️ Inès Moreau\n➡️ Tom Okafor\n➡️ Gus Hill'],
     ['times, prices and dates', '1. Inès Moreau 6.30\n2. Tom Okafor £5.00\n3. Gus Hill – 7.15, 12/01/2027'],
     ['team and member numbers', 'Inès Moreau (2)\nTom Okafor (3)\nGus Hill (#1000003)'],
     ['an exported stamp', '06/01/2027, 18:02 - Sam: 1. Inès Moreau\n2. Tom Okafor\n3. Gus Hill'],
@@ -94,6 +99,16 @@ describe('the same three people are ticked', () => {
     (line) =>
       expect(ticked(`1. Inès Moreau\n2. Tom Okafor\n3. Gus Hill\n${line}\n4. Wren Park\n5. Hal Ives`)).toEqual(THREE),
   );
+
+  test.each(['Bench', 'Next up', 'Next In Line', 'Резерв', 'Standby Players', 'Waiting List - £5 each', 'Court 2'])(
+    'when “%s” breaks into a list with no numbers',
+    (line) => expect(ticked(`Inès Moreau\nTom Okafor\nGus Hill\n${line}\nWren Park\nHal Ives`)).toEqual(THREE),
+  );
+});
+
+test('a new name may open a list with no numbers under a heading, or with a rating', () => {
+  expect(ticked('Tonight:\nGus Hill\nTom Okafor')).toEqual(['Gus Hill', '=Tom Okafor']);
+  expect(ticked('Gus Hill 3.5\nTom Okafor')).toEqual(['Gus Hill | 3.5', '=Tom Okafor']);
 });
 
 test.each([
@@ -187,6 +202,8 @@ test.each([
   "Tom Okafor can't come",
   'Tom Okafor - will not be in',
   'Tom Okafor (on hols)',
+  'Tom Okafor - can t come',
+  'Tom Okafor (on leave)',
   'Tom Okafor: no',
   '~Tom Okafor~',
   [...'Tom Okafor'].join('\u0336'),
