@@ -3,8 +3,8 @@ import { entryOf } from '../../src/club/history.js';
 import { DEFAULT_SETTINGS } from '../../src/config/defaults.js';
 import * as engine from '../../src/engine/index.js';
 import { pack } from '../../src/services/storage/archive.js';
-import { archivePairs } from '../../src/services/storage/indexedArchive.js';
-import { isIndexKey } from '../../src/services/storage/keys.js';
+import { indexPairs, rowOf } from '../../src/services/storage/archiveIndex.js';
+import { archiveKey } from '../../src/services/storage/keys.js';
 import { randomFromSeed } from '../../src/utils/random.js';
 
 const words = (text) => text.split(' ');
@@ -119,10 +119,11 @@ export function pastSessions(roster, count, { size = 24, courts = 5, rounds = 10
 
 /** The keys and values of a stored club. `archived` sessions go under keys of their own, with an index if `indexed`. */
 export function storedClub({ players = [], groups = [], settings, sessions = [], archived = [], indexed = true } = {}) {
-  const archive = archivePairs(archived.map((session) => ({ packed: pack(session), entry: entryOf(session) })));
+  const items = archived.map((session) => ({ packed: pack(session), entry: entryOf(session) }));
   const collections = { players, groups, settings: { ...DEFAULT_SETTINGS, ...settings }, sessions, formatVersion: 1 };
   return Object.fromEntries([
     ...Object.entries(collections).map(([key, value]) => [key, JSON.stringify(value)]),
-    ...archive.filter(([key]) => indexed || !isIndexKey(key)),
+    ...items.map(({ packed, entry }) => [archiveKey(entry.id), JSON.stringify(packed)]),
+    ...(indexed ? indexPairs(items.map(rowOf)) : []),
   ]);
 }

@@ -29,7 +29,7 @@ function restamp(was, record, { exists, now }) {
   return differs ? stamps : null;
 }
 
-/** A new player's fields date from `updatedAt`, so importing thousands stamps nothing. */
+/** Stamps only what `updatedAt` cannot date, such as a group's facts, so importing thousands of players stamps nothing. */
 function firstStamps(record, now) {
   const unknown = [...factsOf(record)].filter(([fact, value]) => assumedTime(record, fact, value) === 0);
   return unknown.length ? Object.fromEntries(unknown.map(([fact]) => [fact, now])) : null;
@@ -108,7 +108,7 @@ function withNews(log, { edited, deleted, revived }) {
   return withinLimit(isEmpty(deleted) ? added : withoutTraces(added));
 }
 
-/** Returns `after`, with the change from `before` in its log. Old sessions are in neither, hence `deletedIds`. */
+/** Returns `after`, with the change from `before` in its log. Archived sessions are in neither, hence `deletedIds`. */
 export function recordChanges(before, after, now, { deletedIds = [] } = {}) {
   const log = before.changeLog;
   const news = { edited: {}, deleted: {}, revived: {} };

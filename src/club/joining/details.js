@@ -31,7 +31,7 @@ function joinedValue(copies, fact) {
   return laterValue(agreeing, fact);
 }
 
-/** A list keeps its order unless the copies differ, when no order is more right than another. */
+/** A list keeps its order if the copies agree. Otherwise it is sorted, so that neither side comes first. */
 function joinedList(list, copies, facts) {
   const stays = (item) => facts.get(`${list}:${item}`)?.value;
   const lists = copies.filter(({ record }) => record[list]).map(({ record }) => record[list].filter(stays));
@@ -61,7 +61,7 @@ export function joinDetails(id, copies, exists) {
   return { record, stamps: Object.fromEntries(stamps) };
 }
 
-// Keep apart is private, and the rest mean nothing to the organiser.
+// Left out of the preview: Keep apart is private, and the rest mean nothing to the organiser.
 const UNSPOKEN = ['apartIds', 'learnt', 'declinedRating'];
 
 /** What becomes of a club's own record: the fields that are `changed`, and those in which a value of its is `lost`. */

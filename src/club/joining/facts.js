@@ -50,7 +50,7 @@ export const isSameValue = (a, b) => (isBlank(a) ? isBlank(b) : sameJson(a, b));
 
 const updateTime = ({ updatedAt }) => toMs(updatedAt) || 0;
 
-/** The time of a fact with no stamp. A blank was never cleared, and a field dates from the record's last update. */
+/** The time of a fact with no stamp: NEVER for a blank, the record's `updatedAt` for a field, and 0 for a list's item. */
 export function assumedTime(record, fact, value) {
   if (isBlank(value)) return NEVER;
   return partsOf(fact).item === undefined ? updateTime(record) : 0;

@@ -14,7 +14,7 @@ function copiesIn(side, { club, archive, hasOldIds }) {
 
 const isSameArchived = (copies) => copies.every(({ data }) => data !== undefined && data === copies[0].data);
 
-/** An archived session that needs no comparing. Its ids follow only once the join is stored. */
+/** An archived session that needs no comparing. Its ids are rewritten only when the join is stored, not for a preview. */
 function carriedOver(copies, idOf) {
   const { archived, open } = copies.at(-1);
   function rewritten() {
@@ -32,7 +32,7 @@ const openAll = (copies, idOf) =>
     return stored ? { ...copy, stored, session: rewriteIds(stored, idOf) } : [];
   });
 
-/** Where the joined session goes: into memory, or back to the archive, where it may be as it was. */
+/** Where the joined session goes: into memory, or back to the archive, in the same packed value if unchanged. */
 function placeOf(session, copies) {
   if (isRunning(session) || copies.every(({ archived }) => !archived)) return { session };
   const unchanged = copies.find(({ archived, stored }) => archived && sameJson(stored, session));

@@ -21,7 +21,10 @@ const MEMBERS_SHARE = 0.1;
 
 const runningLast = (a, b) => Number(isRunning(a)) - Number(isRunning(b)) || newestFirst(b, a);
 
-/** What the two logs know between them. `pairs` are the ids that were found to be one, in an order that has no side. */
+/**
+ * The two change logs as one. `claims` are all their [id, survivor] merges, sorted so that neither side comes first, and
+ * `pairs` are those that still stand.
+ */
 function sharedLog(logs) {
   function latest(part) {
     const entries = logs.flatMap((log) => Object.entries(log[part]));
@@ -73,7 +76,7 @@ function joinedLog(log, outcomes) {
   return withinLimit({ edited, deleted, revived, merged });
 }
 
-/** Whether the club knows anyone by an id that has given way, so that its sessions may too. */
+/** Whether any of the club's ids is merged into another, so that its archived sessions may need rewriting. */
 function hasOldIds({ players, groups, changeLog }, idOf) {
   const known = [...[...players, ...groups].map(({ id }) => id), ...Object.keys(changeLog.deleted)];
   return known.some((id) => idOf(id) !== id);

@@ -9,12 +9,12 @@ import { highest } from './ranking.js';
 
 const sharesSide = (a, b) => a.copies.some(({ side }) => b.copies.some((copy) => copy.side === side));
 
-/** A group has no `createdAt`, and is as old as its oldest fact. */
+/** When the record was made. A group has no `createdAt`, so its earliest stamp stands in. */
 const birthOf = (copy) =>
   toMs(copy.record.createdAt) ||
   Math.min(...[...factsOf(copy.record)].map(([fact, value]) => timeOf(copy, fact, value)));
 
-/** The earlier id survives, unless it has already given way to another. */
+/** The earlier id survives, unless an earlier join merged it into another. */
 function united(a, b, merged) {
   const [ids, copies] = [a.ids.concat(b.ids), a.copies.concat(b.copies)];
   const ageOf = (id) => -Math.min(...copies.filter(({ record }) => record.id === id).map(birthOf));
@@ -28,7 +28,7 @@ function membersById(copies, { pairs, merged }) {
   const members = new Map(ids.map((id) => [id, { id, ids: [id], copies: byId.get(id) ?? [] }]));
   for (const pair of pairs) {
     const [a, b] = pair.map((id) => members.get(id));
-    // A club that holds both has been told since that they are two.
+    // A club that holds both ids knows them as two different members.
     if (a === b || sharesSide(a, b)) continue;
     const member = united(a, b, merged);
     for (const id of member.ids) members.set(id, member);
@@ -38,7 +38,7 @@ function membersById(copies, { pairs, merged }) {
 
 const latest = (times, ids) => Math.max(0, ...ids.map((id) => times[id] ?? 0));
 
-/** Adds its name, and `deletedAt` if it was deleted after its last change. */
+/** The member with its joined name, and whether it `isGone`: deleted after its last change, and not ticked to keep. */
 function judged(member, log, { keptIds, names, now }) {
   const { id, ids, copies } = member;
   const [deletedAt, revivedAt] = [latest(log.deleted, ids), latest(log.revived, ids)];
@@ -58,7 +58,7 @@ function judged(member, log, { keptIds, names, now }) {
   };
 }
 
-/** Of different members with one name, those that do not have it on this device are asked about. */
+/** Of different members with one name, the one that has it on this device keeps it, and each of the others `clashes`. */
 function clashing(namesakes) {
   const hasItHere = ({ name, copies }) =>
     copies.some(({ side, record }) => side === 'ours' && nameKey(record.name) === nameKey(name));
@@ -82,7 +82,7 @@ export function identify(copies, log, choices) {
   });
 }
 
-/** To each club, the players that only the other has are newcomers, and cost its members the other names they share. */
+/** Forgets an alias that a player from the other club could go by too, as adding that player by hand would. */
 export function withoutContestedAliases(members) {
   const players = members.filter(({ kind, isGone }) => kind === 'player' && !isGone);
   const tidied = new Map();

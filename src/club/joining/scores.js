@@ -6,7 +6,7 @@ import { NEVER, timeAfter } from './facts.js';
 
 export const hasSameScores = (game, other) => game.scoreA === other.scoreA && game.scoreB === other.scoreB;
 
-/** With no stamp, a score is older than any that has one, and a blank was never cleared. */
+/** A score with no `scoredAt` is older than any that has one, and a blank with none is older still. */
 export function scoreTimeOf(game) {
   if (game.scoredAt) return toMs(game.scoredAt);
   return hasScore(game) ? 0 : NEVER;

@@ -18,7 +18,7 @@ export const isRunning = (session) => session.status === 'active';
 
 const stoppedAt = (session) => (isRunning(session) ? lastChangedAt(session) : session.endedAt);
 
-/** A running session as History holds it. It ends at its last change, so that being filed is no change. */
+/** A running session as History holds it. It ends at its last change, so that filing never makes it the later copy. */
 export const filed = (session) => ({ ...endSession(session, { endedAt: stoppedAt(session) }), filed: true });
 
 const unfiled = ({ filed: _filed, ...session }) => ({ ...resumeSession(session), changedAt: session.endedAt });

@@ -8,7 +8,7 @@ const HOLDS_IDS = new Set([
 ]);
 const KEYED_BY_ID = new Set(['remarks', 'groupNames']);
 
-/** Whatever names none of the ids stays the same object. */
+/** A value with no id to change is returned as the same object. */
 function rewritten(value, field, idOf) {
   if (typeof value === 'string') return HOLDS_IDS.has(field) ? idOf(value) : value;
   if (!isObject(value)) return value;

@@ -13,7 +13,7 @@ const LEFT_RUNNING_MS = 12 * 60 * MINUTE_MS;
 // Courts that were started one by one, this close together, were started as one.
 const SAME_START_MS = 2 * MINUTE_MS;
 
-/** The last round or rounds, if they show no sign of having been played. A clock that starts by itself is no sign. */
+/** The last round or rounds, if they show no sign of having been played. A rolling game's clock starts by itself, so proves nothing. */
 export function unplayedRounds(session) {
   const last = currentOf(session);
   if (!last) return [];
@@ -69,7 +69,7 @@ export const leftRunningAfter = (session) => toMs(lastChangedAt(session)) + LEFT
 export const isLeftRunning = (session, now) => now > leftRunningAfter(session);
 
 /**
- * Notes when the session changed from `previous`. A change that brings a time of its own, as an Undo does, keeps it.
+ * Notes when the session changed from `previous`. A change that brings a time of its own, as an Undo or `carryOn` does, keeps it.
  * One that was left running stays so, whatever is tapped, until `carryOn` or `endLeftRunning`.
  */
 export function stampChange(session, previous, now) {

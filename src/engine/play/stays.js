@@ -4,7 +4,7 @@ import { toIso } from '../../utils/instants.js';
 import { countedRounds } from '../record/rounds.js';
 import { latestTime } from '../record/waits.js';
 
-/** A break in which no game started is no break, and costs nobody their place. */
+/** If no game has started since they went, their last stay goes on, so that they keep their place in the queue. */
 export function beginStay(session, { stays = [], ...participant }, now = latestTime(session)) {
   const afterRound = countedRounds(session).length;
   const { lastRound, to: _to, ...unbroken } = stays.at(-1) ?? {};

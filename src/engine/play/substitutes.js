@@ -45,7 +45,7 @@ function creditAgain(session, { inId, joinedRound, credit } = {}) {
   });
 }
 
-/** The game with `sub` made, in place of any `earlier` one in that seat. It is opened only while someone needs that. */
+/** The game with `sub` made, in place of any `earlier` one in that seat. It is `opened` only while one of its four is below the minimum. */
 function gameWith(session, { round, game }, { sub, earlier, ratingOf }) {
   const [{ subs = [], opened, ...changed }] = reseat([game], (id) => (id === sub.outId ? sub.inId : id));
   const made = [...subs.filter((one) => one !== earlier), { ...sub, outId: (earlier ?? sub).outId }];

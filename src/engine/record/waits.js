@@ -5,7 +5,7 @@ import { memoize } from '../../utils/memoize.js';
 import { formatOf } from './formats/index.js';
 import { countedRounds, playersIn } from './rounds.js';
 
-// A longer time with every court free is a break. So is this long past the game's length with no start or finish.
+// A break is a longer time than this with every court free, or than this overrun with no game starting or finishing.
 const LONGEST_CHANGEOVER_MS = 10 * MINUTE_MS;
 const LONGEST_OVERRUN_MS = 30 * MINUTE_MS;
 

@@ -1,5 +1,5 @@
 // The archived sessions' entries, stored in pages so that History, a player's record and the draw unpack no session.
-// It is never a second truth: an entry may be missing, and is then made again, but is never out of date.
+// It is only a cache: an entry may be missing, and is then made again, but is never out of date.
 import { chunksOf } from '../../utils/collections.js';
 import { mapJob, runInSlices } from '../../utils/jobs.js';
 import { succeeds } from '../../utils/promises.js';
@@ -42,7 +42,7 @@ export async function openIndex(store) {
       }
     },
 
-    /** A page with no room is removed instead. Once this resolves, no dropped entry is in the store. */
+    /** A page that the store has no room for is removed instead. Once this resolves, no dropped entry is in the store. */
     async save() {
       for (const key of unsaved) {
         const written = pages.get(key).length && (await succeeds(writeValue(store, key, encodePage(pages.get(key)))));

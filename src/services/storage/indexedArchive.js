@@ -10,9 +10,6 @@ import { writeValue } from './values.js';
 
 const pairOf = (packed) => [archiveKey(packed.summary.id), JSON.stringify(packed)];
 
-/** The [key, text] pairs of a whole archive, from a { packed, entry } for each session. */
-export const archivePairs = (items) => [...items.map(({ packed }) => pairOf(packed)), ...indexPairs(items.map(rowOf))];
-
 /** Resolves to the index's rows for those packed sessions that can be opened. */
 export async function rowsOf(packedSessions, onProgress) {
   function open(packed) {

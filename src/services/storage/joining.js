@@ -6,7 +6,7 @@ import { mapJob, runInSlices } from '../../utils/jobs.js';
 import { exceedsBytes, jsonOf } from '../../utils/json.js';
 import { inflate, pack, unpack } from './archive.js';
 
-/** One with an entry has just been checked, and checking takes as long as unpacking. */
+/** A session with an `entry` was checked as its backup was read. Checking it again would double the time. */
 function open({ packed, entry }) {
   try {
     return entry ? JSON.parse(inflate(packed)) : unpack(packed);
