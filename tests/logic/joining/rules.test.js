@@ -9,7 +9,7 @@ import { EMPTY_CLUB } from '../../../src/config/defaults.js';
 import { MAX_COLLECTION_BYTES } from '../../../src/config/limits.js';
 import * as engine from '../../../src/engine/index.js';
 import { MINUTE_MS } from '../../../src/utils/instants.js';
-import { makePlayer, makePlayers } from '../../support/clubs.js';
+import { makePlayer } from '../../support/clubs.js';
 import { attempt, COMMANDS, setups, step } from '../../support/commands.js';
 import { Desk } from '../../support/desk.js';
 import { Device, newWorld } from '../../support/devices.js';
