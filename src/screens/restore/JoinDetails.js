@@ -7,6 +7,7 @@ import { Banner } from '../../components/ui/Banner';
 import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
 import { ListCard } from '../../components/ui/ListCard';
+import { Txt } from '../../components/ui/Txt';
 import { useClubState } from '../../context/ClubContext';
 import { formatDay, formatTime } from '../../utils/dates';
 import { countOf, formatNumber } from '../../utils/words';
@@ -48,12 +49,13 @@ export const JoinDetails = memo(function JoinDetails({ backup, notes, keptIds, n
   const header = (
     <>
       <BackupHeader backup={backup} />
+      {onReplace && <Txt tone="muted">Restore joins this backup with what is on this device.</Txt>}
       <Changes notes={notes} />
     </>
   );
   const secondChoice = onReplace && (
     <Card title="Or keep only the backup">
-      <Button variant="danger" title="Replace everything" onPress={onReplace} />
+      <Button variant="ghost" title="Replace everything" onPress={onReplace} />
       <BackUp title="Back up this device first" />
     </Card>
   );
