@@ -89,4 +89,5 @@ test('18 on a ladder of 4 courts for six rounds, with a latecomer, a missing sco
   expect(playingTime(session).map(({ off }) => off)).toEqual(Array(19).fill(null));
   await app.endSession();
   await app.sees(/^By the court earned .* Last winners on the top court: /);
+  await expect(app.group(/place 1, earned Court 1,/).first()).toBeVisible();
 });

@@ -1,7 +1,7 @@
 import { wordsOf } from '../../club/formats';
 import { rowName, topWinnersText } from '../../club/sharedText';
 import { themedStyles } from '../../context/ThemeContext';
-import { standings } from '../../engine';
+import { formatOf, standings } from '../../engine';
 import { useLookups } from '../../hooks/club/useLookups';
 import { useSharing } from '../../hooks/session/useSharing';
 import { formatSigned } from '../../utils/words';
@@ -12,7 +12,7 @@ import { Row } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 import { Table } from './Table';
 import { useRows } from './useRows';
-import { standingSentence } from './wording';
+import { earnedText, standingSentence } from './wording';
 
 const COLUMNS = [
   { field: 'results', title: 'Games' },
@@ -23,7 +23,7 @@ const COLUMNS = [
 
 const describe = (row) => ({
   lead: row.tooFew ? '–' : `${row.rank}${row.tied ? '=' : ''}`,
-  note: row.tooFew && 'too few games',
+  note: row.tooFew ? 'too few games' : row.earned,
   sentence: standingSentence(row),
 });
 
@@ -31,7 +31,11 @@ export function Standings({ session, header }) {
   const styles = useStyles();
   const { shareStandings } = useSharing();
   const { nameOf } = useLookups();
-  const rows = useRows(standings, session).map((row) => ({ ...row, name: rowName(row, nameOf) }));
+  const rows = useRows(standings, session).map((row) => ({
+    ...row,
+    name: rowName(row, nameOf),
+    earned: earnedText(formatOf(session).ranksCourts && session.courts[row.place]),
+  }));
   if (!rows.length) {
     return (
       <Page>

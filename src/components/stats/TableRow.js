@@ -5,7 +5,7 @@ import { SPACE, TOUCH } from '../../styles/theme';
 import { Touch } from '../ui/Touch';
 
 export const ROW_HEIGHT = TOUCH + 2;
-export const LEAD_WIDTH = 28;
+export const LEAD_WIDTH = 32;
 // It would break in the middle in the name's column, so that name gets a line of its own.
 const LONG_WORD = /[^\s-]{10}/;
 

@@ -40,7 +40,12 @@ export function playingTimeSentence({ name, games, shownShare, off, cells, minut
   return [off ? `${share}, ${OFF_SHARE[off]}` : share, ...absences, ...waits].join('. ');
 }
 
-export function standingSentence({ name, rank, tied, tooFew, wins, results, diffPerGame }) {
-  const place = tooFew ? 'too few games to rank' : `${tied ? 'tied in ' : ''}place ${rank}`;
+/** On a ladder, the court that puts a row where it is. */
+export const earnedText = (court) => (court ? `earned ${court.name}` : undefined);
+
+export function standingSentence({ name, rank, tied, tooFew, earned, wins, results, diffPerGame }) {
+  const place = tooFew
+    ? 'too few games to rank'
+    : `${tied ? 'tied in ' : ''}place ${rank}${earned ? `, ${earned}` : ''}`;
   return `${name}: ${place}, won ${wins} of ${results}, point difference ${formatSigned(diffPerGame)} a game`;
 }
