@@ -30,16 +30,17 @@ const BENCHES = {
 const benchesOf = (lists) =>
   Object.entries(lists).flatMap(([kind, playerIds]) => (playerIds.length ? { kind, ...BENCHES[kind], playerIds } : []));
 
-/** "Court 3 is theirs for singles". */
-export const spareCourtText = ({ court, playerIds }) =>
-  `${court.name} is theirs for ${playerIds.length === 2 ? 'singles' : 'two against one'}`;
+export const spareGameText = ({ playerIds }) => (playerIds.length === 2 ? 'singles' : 'two against one');
 
-/** A whole round's benches. Those who have a spare court are on one of their own, with a `note` that says so. */
+/** "Court 3 is theirs for singles". */
+export const spareCourtText = (spare) => `${spare.court.name} is theirs for ${spareGameText(spare)}`;
+
+/** A whole round's benches. Those who have a spare court are on one of their own, with its `courtId` and a `note`. */
 function benchesOfRound(session, round, lookups, { sittingOut, joining = [], paused }) {
   const spare = spareCourt(session, round, lookups);
   if (!spare) return benchesOf({ sittingOut, joining, paused });
   const [bench, ...others] = benchesOf({ sittingOut: spare.playerIds, paused });
-  return [{ ...bench, place: spare.court.name, note: spareCourtText(spare) }, ...others];
+  return [{ ...bench, courtId: spare.court.id, place: spare.court.name, note: spareCourtText(spare) }, ...others];
 }
 
 /** Every court in order. One that was removed during its game comes last. */

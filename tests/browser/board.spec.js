@@ -130,6 +130,32 @@ test('the Board shows no rating, remark or contact detail, nor what the organise
   }
 });
 
+test('a ladder’s preview on the Board asks for a missing score, and then shows who moves', async ({ app, page }) => {
+  const players = makePlayers(8);
+  await openBoard(app, players, playSession(players, { courts: 2, winnersUp: true }));
+  await app.tap('Next round');
+  for (const court of [1, 2]) {
+    await app.sees(`Court ${court} has no result, so its four keep their place.`);
+    await app.tap(`Score Court ${court}`);
+    await app.press(app.button(/ won$/, app.dialog).first());
+    await app.answer('6');
+  }
+  await expect(app.group('Court 1 (top)').getByText(/↑$/)).toHaveCount(2);
+  await expect(app.group('Court 2').getByText(/↓$/)).toHaveCount(2);
+  await expect(boardOn(page).getByText(/no result/)).toBeHidden();
+});
+
+test('on a phone, a message moves no court', async ({ app }) => {
+  const players = makePlayers(26);
+  await openBoard(app, players, playSession(players, { courts: 4 }));
+  await app.sees('After your game, tap the team that won.');
+  const before = await app.group('Court 4').boundingBox();
+  await app.press(app.button(/ won$/).first());
+  await app.answer('6');
+  await expect(app.button('Undo')).toBeVisible();
+  expect(await app.group('Court 4').boundingBox()).toEqual(before);
+});
+
 test.describe('on a tablet', () => {
   const players = makePlayers(20);
   const late = players.slice(18);

@@ -78,7 +78,7 @@ function Team({ names, won, onWin, line }) {
 /** A court's card. `court.buttons` name its buttons, and its teams can be tapped if it `takesScore`. */
 export function BoardCourt({
   court,
-  block: { cardWidth, abreast, headHeight, buttonSize },
+  block: { cardWidth, abreast, headHeight, headSize, buttonSize },
   size,
   gameMinutes,
   actions,
@@ -107,7 +107,7 @@ export function BoardCourt({
       <View style={[styles.head, { height: headHeight }]}>
         <CourtHeading
           court={court}
-          size={EM.small * size}
+          size={headSize}
           width={width - buttonsWidth}
           gameMinutes={gameMinutes}
           noteAlign={buttons.length ? 'left' : 'right'}

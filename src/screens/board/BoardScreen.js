@@ -17,6 +17,7 @@ import { useCourtActions } from '../../hooks/session/useCourtActions';
 import { useScoring } from '../../hooks/session/useScoring';
 import { RADIUS, SPACE, TABLET_SHORT_SIDE, TOUCH } from '../../styles/theme';
 import { BoardButtons, BoardClock } from './BoardButtons';
+import { BoardNotices } from './BoardNotices';
 import { BoardPage } from './BoardPage';
 import { GAP } from './fit';
 import { VIEWS } from './sections';
@@ -25,10 +26,13 @@ import { usePages } from './usePages';
 
 const OPTIONS = Object.keys(VIEWS).map((name) => [name, name]);
 
+// Kept free under an upright Board, so that a message does not lay the courts out again under the next finger.
+const MESSAGE_SLOT = TOUCH + GAP;
+
 // The clock's size, and the heights of the bars. A phone on its side has room for only one.
 const PHONE_CLOCK = { size: 40, width: 124 };
 const LAYOUTS = {
-  upright: { clock: PHONE_CLOCK, top: 56, bottom: TOUCH + 2 * GAP },
+  upright: { clock: PHONE_CLOCK, top: 56, bottom: MESSAGE_SLOT + TOUCH + 2 * GAP },
   turned: { clock: PHONE_CLOCK, top: 56, bottom: GAP },
   tablet: { clock: { size: 56, width: 176 }, top: 76, bottom: 52 + 2 * GAP },
 };
@@ -127,7 +131,7 @@ export const BoardScreen = withSession(function Board({ session, navigation }) {
   );
   const buttons = <BoardButtons small={layout !== 'tablet'} {...{ session, showsPreview, onShowPreview }} />;
   const showsTeams = !showsPreview && view === OPTIONS[0][0];
-  const hint = <Hint session={session} hasRoom={layout === 'tablet' && showsTeams} />;
+  const hint = <Hint session={session} hasRoom={layout !== 'turned' && showsTeams} />;
   const edges = {
     paddingTop: insets.top,
     paddingBottom: insets.bottom,
@@ -146,6 +150,7 @@ export const BoardScreen = withSession(function Board({ session, navigation }) {
         {clock && <BoardClock game={clock} gameMinutes={session.gameMinutes} {...clockSize} />}
         {layout === 'turned' && buttons}
       </Row>
+      {showsPreview && <BoardNotices session={session} />}
       <View style={[styles.room, layout === 'turned' && styles.spaced]} onLayout={onLayout}>
         <BoardPage
           page={pages[page]}
@@ -164,7 +169,9 @@ export const BoardScreen = withSession(function Board({ session, navigation }) {
           {buttons}
         </Row>
       ) : (
-        <Messages offersUndo>{hint}</Messages>
+        <View style={layout === 'upright' && styles.messageSlot}>
+          <Messages offersUndo>{hint}</Messages>
+        </View>
       )}
       {layout === 'upright' && (
         <Row wrap gap="xs" style={styles.bar}>
@@ -186,6 +193,7 @@ const useStyles = themedStyles(({ colors }) => ({
   spaced: { marginBottom: GAP },
   bar: { alignContent: 'center', padding: GAP },
   message: { flexGrow: 1, flexShrink: 1, flexBasis: 300, borderRadius: RADIUS.tile, overflow: 'hidden' },
+  messageSlot: { minHeight: MESSAGE_SLOT, justifyContent: 'center' },
   hint: { paddingHorizontal: GAP },
   atEnd: { flexShrink: 1, marginLeft: 'auto' },
 }));

@@ -54,7 +54,10 @@ const INTO_ROWS = {
     const name = nameWidth(names, size, box);
     const buttonSize = Math.max(BUTTON_TYPE.ofSize * size, BUTTON_TYPE.ofLeast * box.leastSize);
     // A changeover's two buttons take the room of the clock as well.
-    const headWidth = headEms * size + (hasButtons ? BUTTON_EMS.finish * buttonSize + INNER_GAP : 0);
+    const buttonsWidth = hasButtons ? BUTTON_EMS.finish * buttonSize + INNER_GAP : 0;
+    // Beside buttons the heading gives way, or on a narrow card it would keep every name small.
+    const leastHead = hasButtons ? Math.max(box.leastSize, SQUEEZE.ofSize * size) : size;
+    const headWidth = headEms * leastHead + buttonsWidth;
     const headHeight = Math.max(EM.small * EM.line * size, hasButtons ? Math.max(THUMB, 2 * buttonSize) : 0);
     const team = Math.max(THUMB, 2 * EM.line * size);
     const [teamsWidth, teamsHeight] = abreast
@@ -62,7 +65,9 @@ const INTO_ROWS = {
       : [name, 2 * team + EM.versus * EM.line * size];
     const rowHeight = headHeight + INNER_GAP + teamsHeight + frameOf(size) + GAP;
     const grid = inColumns(items, Math.max(teamsWidth, headWidth), box, size);
-    return { ...grid, rowHeight, extra: -GAP, abreast, headHeight, buttonSize };
+    const headRoom = (grid.cardWidth - frameOf(size) - buttonsWidth) / headEms;
+    const headSize = EM.small * Math.max(leastHead, Math.min(size, headRoom));
+    return { ...grid, rowHeight, extra: -GAP, abreast, headHeight, headSize, buttonSize };
   },
   run({ items, heading }, { width }, size) {
     const room = (width - frameOf(size)) / size;

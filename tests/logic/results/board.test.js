@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { lineUpOf } from '../../../src/club/lineUp.js';
+import { withControls } from '../../../src/screens/board/courtControls.js';
 import { GAP } from '../../../src/screens/board/fit.js';
 import { boardFor, VIEWS } from '../../../src/screens/board/sections.js';
 import { shortNames } from '../../../src/screens/board/shortNames.js';
@@ -31,6 +32,15 @@ describe('short names', () => {
     const staysDifferent = (names) => new Set(shortNames(names)).size === names.length;
     fc.assert(fc.property(fc.uniqueArray(name, { maxLength: 20 }), staysDifferent), { seed: 1, numRuns: 500 });
   });
+});
+
+test.each([
+  [8, 'No game'],
+  [10, 'For singles'],
+  [11, 'For two against one'],
+])('with %i players, the third court reads “%s”', (players, state) => {
+  const { session, tools } = after(1, { players, courts: 3 });
+  expect(withControls(lineUpOf(session, tools), session, tools).find(({ game }) => !game).state).toBe(state);
 });
 
 describe('the fit', () => {
@@ -69,6 +79,17 @@ describe('the fit', () => {
       const { pages } = board('By court', { ...box, leastSize: board('By court', box).size + 1 });
       expect(pages.length > 1 || pages[0].some(({ cramped }) => cramped)).toBe(true);
     }
+  });
+
+  test('a heading beside a button does not keep the names on six courts small', () => {
+    const { session, tools } = after(1, { players: 26, courts: 6 });
+    const lineUp = lineUpOf(session, tools);
+    const courts = lineUp.courts.map((court) => ({ ...court, name: 'Hall 1', buttons: ['finish'] }));
+    const naming = { nameOf: () => 'Hana Sato', shortNameOf: () => 'Hana', emsOf };
+    const { size, pages } = boardFor({ ...lineUp, courts }, 'By court', { ...PHONE, height: 676 }, naming);
+    expect(pages).toHaveLength(1);
+    expect(size).toBeGreaterThanOrEqual(22);
+    expect(pages[0][0].headSize).toBeGreaterThan(11);
   });
 
   test('names are whole when shortening them gains nothing', () => {
