@@ -41,7 +41,7 @@ const BUTTONS = {
   finish: { lines: ['Finished'], label: (name) => `Finished on ${name}`, look: 'quiet' },
   openLastGame: { lines: ['Last', 'game'], label: (name) => `Last game on ${name}`, look: 'quiet' },
   start: { lines: ['Start'], label: (name) => `Start ${name}`, look: 'loud' },
-  startAnyway: { lines: ['Start', 'anyway'], label: () => 'Start anyway', look: 'loud' },
+  startAnyway: { lines: ['Start', 'anyway'], label: () => 'Start anyway', look: 'quiet' },
 };
 
 function CourtButton({ name, court, size, actions }) {
