@@ -37,6 +37,13 @@ const LAYOUTS = {
   tablet: { clock: { size: 56, width: 176 }, top: 76, bottom: 52 + 2 * GAP },
 };
 
+const paddingFor = ({ top, bottom, left, right }) => ({
+  paddingTop: top,
+  paddingBottom: bottom,
+  paddingLeft: left,
+  paddingRight: right,
+});
+
 function layoutFor({ width, height }) {
   if (Math.min(width, height) >= TABLET_SHORT_SIDE) return 'tablet';
   return width > height ? 'turned' : 'upright';
@@ -132,15 +139,9 @@ export const BoardScreen = withSession(function Board({ session, navigation }) {
   const buttons = <BoardButtons small={layout !== 'tablet'} {...{ session, showsPreview, onShowPreview }} />;
   const showsTeams = !showsPreview && view === OPTIONS[0][0];
   const hint = <Hint session={session} hasRoom={layout !== 'turned' && showsTeams} />;
-  const edges = {
-    paddingTop: insets.top,
-    paddingBottom: insets.bottom,
-    paddingLeft: insets.left,
-    paddingRight: insets.right,
-  };
 
   return (
-    <View role="main" aria-label="Board" style={[styles.screen, edges]}>
+    <View role="main" aria-label="Board" style={[styles.screen, paddingFor(insets)]}>
       <Row wrap style={[styles.titleBar, { minHeight: top }]}>
         <IconButton icon="back" tone="text" label="Back" onPress={back} />
         <Txt kind="figure" level={1} style={styles.title}>
