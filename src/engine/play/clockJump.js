@@ -25,7 +25,10 @@ export function takeOutClockJump(session, now, lastSeen = now) {
   const jump = Math.max(lastSeen, times.at(-1)) - now;
   // A gap as long as the jump is where the clock went ahead, and what came before it is right already.
   const firstWrong = times.findLast((time, place) => time - times[place - 1] >= jump) ?? times[0];
-  const moved = (field, value) =>
-    isTime(field, value) && toMs(value) >= firstWrong ? toIso(toMs(value) - jump) : value;
+  const putRight = (ms) => (ms >= firstWrong ? ms - jump : ms);
+  function moved(field, value) {
+    if (field === 'answeredEnds') return value.map(putRight);
+    return isTime(field, value) ? toIso(putRight(toMs(value))) : value;
+  }
   return JSON.parse(JSON.stringify(session), moved);
 }

@@ -133,6 +133,13 @@ describe('the device’s clock', () => {
     expect(minutesLeft(engine.takeOutClockJump(evening.session, now), now)).toEqual([12, 9]);
   });
 
+  test('set back moves an answered alarm with its timer, so that it stays answered', () => {
+    const { session, tools } = rolling().wait(13);
+    const end = tools.now - MINUTE_MS;
+    const settled = engine.takeOutClockJump({ ...session, answeredEnds: [end] }, tools.now - HOUR_MS, tools.now);
+    expect(settled.answeredEnds).toEqual([end - HOUR_MS]);
+  });
+
   test('set a day ahead for one Finished, and put right, leaves no trace', () => {
     const evening = rolling().wait(5);
     const { now } = evening.tools;
