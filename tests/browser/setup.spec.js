@@ -315,3 +315,14 @@ test('Winners move up offers nothing that it fixes, and its group remembers it',
   await app.flip('Set up as last time');
   expect(await begin(app)).toMatchObject({ status: 'active', winnersUp: true });
 });
+
+test('a set-up left unfinished on an earlier day is neither offered nor kept', async ({ app, page }) => {
+  await app.open({ players });
+  await tapAll(app, 'Start session', 'Select all');
+  expect(await app.stored('setupDraft')).not.toBeNull();
+  await page.clock.setFixedTime(Date.now() + 2 * 86_400_000);
+  await page.reload();
+  await expect.poll(() => app.stored('setupDraft')).toBeNull();
+  await app.tap('Start session');
+  await app.sees('0 selected');
+});

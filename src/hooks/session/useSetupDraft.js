@@ -40,9 +40,12 @@ export function useSavingDraft() {
   }, [storage]);
 }
 
+/** An earlier day's is removed, since it may hold remarks about people. */
 async function readTodaysDraft(storage) {
   const saved = asSavedDraft(await storage.setupDraft.read());
-  return saved && isFromToday(saved, Date.now()) ? saved : null;
+  if (!saved || isFromToday(saved, Date.now())) return saved;
+  storage.setupDraft.write(null);
+  return null;
 }
 
 /** Whether a set-up `exists` that was cut short today. `takeUp()` makes that the draft, or else a blank one. */
