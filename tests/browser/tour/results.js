@@ -37,4 +37,8 @@ export async function results(app, stop, club) {
   await app.tap('Stats');
   await app.choose('Standings');
   await stop('standings, no scores');
+
+  await app.open(withLiveSession(club, { winnersUp: true, scored: false }));
+  for (const button of ['Board', 'Next round']) await app.tap(button);
+  await stop('board, ladder preview');
 }
