@@ -1,8 +1,8 @@
-import { useDeferredValue } from 'react';
 import { Page } from '../../components/layout/Page';
 import { Screen } from '../../components/layout/Screen';
 import { RatingField } from '../../components/players/RatingField';
 import { AFTER_DELETING } from '../../components/players/wording';
+import { AfterTap } from '../../components/ui/AfterTap';
 import { Button } from '../../components/ui/Button';
 import { Card } from '../../components/ui/Card';
 import { DeleteButton } from '../../components/ui/DeleteButton';
@@ -26,8 +26,6 @@ export function PlayerEditScreen({ navigation, route: { params } }) {
   const toast = useToast();
   const leave = useDiscardGuard(form.dirty);
   const { draft, field, set } = form;
-  // What is below the fold is drawn after the tap that opens the screen.
-  const isSettled = useDeferredValue(true, false);
 
   function saveAndStartAnother() {
     if (!form.submit()) return;
@@ -67,14 +65,18 @@ export function PlayerEditScreen({ navigation, route: { params } }) {
           <Field label="E-mail" inputMode="email" autoCapitalize="none" {...field('email')} />
           <Field label="Phone" inputMode="tel" {...field('phone')} />
           <Field label="Notes" multiline autoCorrect {...field('notes')} />
-          <Stack gap="none">
-            <GenderRow value={draft.gender} onChange={(gender) => set({ gender })} />
-            <KeepApartRow playerId={player?.id} value={draft.apartIds} onChange={(apartIds) => set({ apartIds })} />
-          </Stack>
+          <AfterTap>
+            <Stack gap="none">
+              <GenderRow value={draft.gender} onChange={(gender) => set({ gender })} />
+              <KeepApartRow playerId={player?.id} value={draft.apartIds} onChange={(apartIds) => set({ apartIds })} />
+            </Stack>
+          </AfterTap>
         </Card>
-        {player && isSettled && <LatestSessions playerId={player.id} />}
-        {player && isSettled && (
-          <DeleteButton icon="delete" subject={player.name} consequence={AFTER_DELETING} onConfirm={remove} />
+        {player && (
+          <AfterTap>
+            <LatestSessions playerId={player.id} />
+            <DeleteButton icon="delete" subject={player.name} consequence={AFTER_DELETING} onConfirm={remove} />
+          </AfterTap>
         )}
       </Page>
     </Screen>
