@@ -1,8 +1,8 @@
-import { View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
 import { Button } from '../ui/Button';
 import { Card } from '../ui/Card';
+import { PlainView } from '../ui/Plain';
 import { useCardSize } from './cardSize';
 import { CourtName } from './CourtName';
 
@@ -17,11 +17,11 @@ export function CourtFrame({ court, sentence, teamA, teamB, after, highlighted, 
   const { nameKind, teamsHeight } = useCardSize();
   return (
     <Card role="group" aria-label={court.name} gap="xs" style={[styles.card, highlighted && styles.highlighted]}>
-      <View style={[styles.court, teamsHeight && styles.ownLine]}>
+      <PlainView style={[styles.court, teamsHeight && styles.ownLine]}>
         <CourtName court={court} sentence={sentence} />
         {children}
-      </View>
-      <View
+      </PlainView>
+      <PlainView
         style={[
           styles.teams,
           nameKind === 'smallLabel' && styles.forSmallNames,
@@ -29,9 +29,9 @@ export function CourtFrame({ court, sentence, teamA, teamB, after, highlighted, 
         ]}
       >
         {teamA}
-        {teamB && <View style={styles.net} />}
+        {teamB && <PlainView style={styles.net} />}
         {teamB}
-      </View>
+      </PlainView>
       {after}
     </Card>
   );

@@ -1,7 +1,7 @@
-import { View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { RADIUS, SPACE } from '../../styles/theme';
 import { Card } from '../ui/Card';
+import { PlainView } from '../ui/Plain';
 import { Txt } from '../ui/Txt';
 import { useCardSize } from './cardSize';
 import { CourtFrame } from './CourtFrame';
@@ -13,13 +13,13 @@ import { gameSentence } from './wording';
 function Team({ ids: [first, second], seating, kind }) {
   const styles = useStyles();
   return (
-    <View style={styles.team}>
+    <PlainView style={styles.team}>
       <Seat inTeam kind={kind} {...seating.seatOf(first, seating.isRepeat([first, second]) && 'Repeat partners')} />
       <Txt kind="smallLabel" tone="info" unspoken>
         &
       </Txt>
       <Seat inTeam kind={kind} {...seating.seatOf(second)} />
-    </View>
+    </PlainView>
   );
 }
 
@@ -30,12 +30,12 @@ export function LineUpCard({ game, court, seating }) {
   const styles = useStyles();
   return (
     <Card role="group" aria-label={court.name} gap="none" style={styles.card}>
-      <View style={styles.top}>
+      <PlainView style={styles.top}>
         <CourtName court={court} sentence={gameSentence(court.name, game, seating.nameOf)} />
         {seating.anyoneRated && (
           <Txt kind="small" tone="muted" style={styles.corner}>{`Team ratings ${strengthsOf(game, seating)}`}</Txt>
         )}
-      </View>
+      </PlainView>
       <Team ids={game.teamA} seating={seating} />
       <Txt kind="tiny" tone="muted" unspoken style={styles.versus}>
         VS

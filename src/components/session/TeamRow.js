@@ -1,5 +1,4 @@
 import { memo } from 'react';
-import { View } from 'react-native';
 import { MAX_SCORE } from '../../config/limits';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
@@ -8,6 +7,7 @@ import { formatList } from '../../utils/words';
 import { Input } from '../ui/Field';
 import { Icon } from '../ui/Icon';
 import { Badge } from '../ui/Pills';
+import { PlainView } from '../ui/Plain';
 import { Touch } from '../ui/Touch';
 import { Txt } from '../ui/Txt';
 import { useCardSize } from './cardSize';
@@ -20,18 +20,18 @@ export const TeamRow = memo(function TeamRow({ side, first, second, linked, scor
   const styles = useStyles();
   const { nameKind } = useCardSize();
   const team = formatList([first, second]);
-  const Names = onWin ? Touch : View;
+  const Names = onWin ? Touch : PlainView;
   const control = onWin && { label: `${team} won`, onPress: () => onWin(side) };
   return (
-    <View style={styles.row}>
+    <PlainView style={styles.row}>
       <Names style={styles.names} {...control}>
         <Txt kind={nameKind} unspoken>
           {linked ? first : `${first}\u00a0&`}
         </Txt>
         {linked && (
-          <View accessible role="img" aria-label={`${team} are fixed partners`}>
+          <PlainView accessible role="img" aria-label={`${team} are fixed partners`}>
             <Icon name="link" tone="info" size={16} />
-          </View>
+          </PlainView>
         )}
         <Txt kind={nameKind} unspoken>
           {second}
@@ -49,7 +49,7 @@ export const TeamRow = memo(function TeamRow({ side, first, second, linked, scor
         />
       )}
       {!onScore && score !== null && <Badge kind="heading" tone={won ? 'success' : 'muted'} text={String(score)} />}
-    </View>
+    </PlainView>
   );
 });
 

@@ -7,6 +7,7 @@ import { countOf } from '../../utils/words';
 import { List } from '../layout/List';
 import { IconButton } from '../ui/Button';
 import { glyphOf, ICON_FONT } from '../ui/Icon';
+import { PlainText } from '../ui/Plain';
 import { Row } from '../ui/Stack';
 import { Txt } from '../ui/Txt';
 import { roundsInView } from './roundsInView';
@@ -39,7 +40,7 @@ function Legend() {
     <Txt unspoken kind="caption" tone="muted">
       {Object.entries(MARK_NAMES).map(([state, name]) => (
         <Fragment key={state}>
-          <Text style={[styles.marks, styles[state]]}>{glyphOf(state)}</Text>
+          <PlainText style={[styles.marks, styles[state]]}>{glyphOf(state)}</PlainText>
           {` ${name}`.replaceAll(' ', '\u00a0')}
           {'    '}
         </Fragment>

@@ -1,9 +1,9 @@
 import { useMemo, useRef, useState } from 'react';
-import { Text, View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { TOUCH } from '../../styles/theme';
 import { List } from '../layout/List';
 import { Icon } from '../ui/Icon';
+import { PlainText, PlainView } from '../ui/Plain';
 import { Touch } from '../ui/Touch';
 import { Txt } from '../ui/Txt';
 import { BY_NAME, orderAfter, rowKey, sortRows } from './rows';
@@ -26,7 +26,7 @@ function Title({ field, title, order, onSort, style }) {
       {title}
     </Txt>
   );
-  if (!onSort) return <View style={box}>{text}</View>;
+  if (!onSort) return <PlainView style={box}>{text}</PlainView>;
 
   const state = isSorted ? `, now ${order.descending ? 'descending' : 'ascending'}` : '';
   return (
@@ -62,20 +62,20 @@ export function Table({ rows, columns, describe, ranked, firstOrder = ranked ? n
   }
   const sorting = { order, onSort: order && sortBy };
   const titles = (
-    <View aria-hidden={!order} style={[stacked ? rowStyles.stackedRow : rowStyles.row, rowStyles.titles]}>
-      {ranked && !stacked && <View style={rowStyles.leadColumn} />}
+    <PlainView aria-hidden={!order} style={[stacked ? rowStyles.stackedRow : rowStyles.row, rowStyles.titles]}>
+      {ranked && !stacked && <PlainView style={rowStyles.leadColumn} />}
       <Title field="name" title="Player" style={stacked ? rowStyles.fullWidth : rowStyles.nameColumn} {...sorting} />
       {columns.map((column) => (
         <Title key={column.field} {...column} style={[styles[kindOf(column)], share]} {...sorting} />
       ))}
-    </View>
+    </PlainView>
   );
   const renderItem = ({ item }) => (
     <TableRow name={item.name} stacked={stacked} {...describe(item)}>
       {columns.map((column) => (
-        <Text key={column.field} style={[styles.figure, styles[kindOf(column)], share]}>
+        <PlainText key={column.field} style={[styles.figure, styles[kindOf(column)], share]}>
           {(column.format ?? String)(item[column.field])}
-        </Text>
+        </PlainText>
       ))}
     </TableRow>
   );

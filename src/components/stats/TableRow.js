@@ -1,7 +1,7 @@
 // A screenful of rows is drawn with the tap that opens a table, so they are bare Texts with as few Views as can be.
-import { Text, View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { SPACE, TOUCH } from '../../styles/theme';
+import { PlainText, PlainView } from '../ui/Plain';
 import { Touch } from '../ui/Touch';
 
 export const ROW_HEIGHT = TOUCH + 2;
@@ -12,26 +12,26 @@ const LONG_WORD = /[^\s-]{10}/;
 /** A `lead` such as a rank, a name over a `note`, and cells, read aloud as `sentence`. `stacked` cells go below. */
 export function TableRow({ sentence, lead, name, note, flagged, stacked, onPress, children }) {
   const styles = useRowStyles();
-  const Frame = onPress ? Touch : View;
+  const Frame = onPress ? Touch : PlainView;
   const spoken = onPress ? { label: sentence, onPress } : { accessible: true, role: 'group', 'aria-label': sentence };
   const isAbove = stacked || LONG_WORD.test(name);
   const title = (
-    <Text style={isAbove ? styles.stackedName : styles.name}>
+    <PlainText style={isAbove ? styles.stackedName : styles.name}>
       {lead && stacked ? `${lead}  ${name}` : name}
-      {note ? <Text style={flagged ? styles.flaggedNote : styles.note}>{`\n${note}`}</Text> : null}
-    </Text>
+      {note ? <PlainText style={flagged ? styles.flaggedNote : styles.note}>{`\n${note}`}</PlainText> : null}
+    </PlainText>
   );
-  const rank = lead && !stacked ? <Text style={styles.lead}>{lead}</Text> : null;
+  const rank = lead && !stacked ? <PlainText style={styles.lead}>{lead}</PlainText> : null;
 
   if (isAbove && !stacked) {
     return (
       <Frame {...spoken}>
         {title}
-        <View style={styles.rowUnderName}>
+        <PlainView style={styles.rowUnderName}>
           {rank}
-          <View style={styles.nameColumn} />
+          <PlainView style={styles.nameColumn} />
           {children}
-        </View>
+        </PlainView>
       </Frame>
     );
   }

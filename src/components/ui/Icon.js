@@ -1,10 +1,11 @@
 import createIconSet from '@expo/vector-icons/createIconSet';
 import { memo } from 'react';
-import { StyleSheet, Text } from 'react-native';
+import { StyleSheet } from 'react-native';
 import CODE_POINTS from '../../../assets/icons.json';
 import { useTheme } from '../../context/ThemeContext';
 import { succeeds } from '../../utils/promises';
 import { GLYPHS } from './glyphs';
+import { PlainText } from './Plain';
 import { UNSPOKEN } from './Txt';
 
 const IconSet = createIconSet(CODE_POINTS, 'icons', require('../../../assets/icons.ttf'));
@@ -21,7 +22,15 @@ const sheets = {};
 /** The fixed box keeps the layout still while the font loads. */
 const styleOf = (size, color) =>
   (sheets[`${size} ${color}`] ??= StyleSheet.create({
-    icon: { width: size, height: size, lineHeight: size, fontSize: size, fontFamily: ICON_FONT, color },
+    icon: {
+      width: size,
+      height: size,
+      lineHeight: size,
+      fontSize: size,
+      fontFamily: ICON_FONT,
+      color,
+      userSelect: 'none',
+    },
   })).icon;
 
 export const Icon = memo(function Icon({ name, tone = 'text', size = 20 }) {
@@ -31,8 +40,8 @@ export const Icon = memo(function Icon({ name, tone = 'text', size = 20 }) {
   // The icon set's component waits for the font. Once that is there, a bare Text does the same for less.
   if (!fontLoaded || !known) return <IconSet name={GLYPHS[name]} style={style} {...UNSPOKEN} />;
   return (
-    <Text allowFontScaling={false} selectable={false} style={style} {...UNSPOKEN}>
+    <PlainText allowFontScaling={false} style={style} {...UNSPOKEN}>
       {glyphOf(name)}
-    </Text>
+    </PlainText>
   );
 });

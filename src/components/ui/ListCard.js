@@ -1,7 +1,7 @@
-import { View } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
 import { RADIUS, SPACE, TOUCH } from '../../styles/theme';
 import { Icon } from './Icon';
+import { PlainView } from './Plain';
 import { Touch } from './Touch';
 import { Txt } from './Txt';
 
@@ -12,26 +12,26 @@ import { Txt } from './Txt';
 export function ListCard({ title, detail, tile, checked, onPress, label, children }) {
   const styles = useStyles();
   const isChoice = checked !== undefined;
-  const Frame = onPress ? Touch : View;
+  const Frame = onPress ? Touch : PlainView;
   const control = onPress && { onPress, label, ...(isChoice && { role: 'checkbox', 'aria-checked': checked }) };
   return (
     <Frame style={[styles.card, checked && styles.checked]} {...control}>
       {isChoice && <Icon name={checked ? 'checked' : 'unchecked'} tone={checked ? 'info' : 'muted'} size={24} />}
       {tile !== undefined && (
-        <View style={styles.tile} aria-hidden>
+        <PlainView style={styles.tile} aria-hidden>
           <Txt kind="label" tone="info" maxFontSizeMultiplier={1.3}>
             {tile}
           </Txt>
-        </View>
+        </PlainView>
       )}
-      <View style={styles.words}>
+      <PlainView style={styles.words}>
         <Txt kind="label">{title}</Txt>
         {detail ? (
           <Txt kind="small" tone="muted">
             {detail}
           </Txt>
         ) : null}
-      </View>
+      </PlainView>
       {children}
     </Frame>
   );

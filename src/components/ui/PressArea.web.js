@@ -1,6 +1,7 @@
 // A plain <button>, which index.html dims while it is held. Pressable would render again for each hover, focus, press
 // and lift, and the lift falls just as a tap's result is due.
 import { StyleSheet, unstable_createElement as createElement } from 'react-native-web';
+import { AS_VIEW } from './Plain.web';
 
 /** It takes `role`, `aria-*` and `tabIndex`, and has no `onLayout`. */
 export function PressArea({ onPress, disabled, style, accessibilityState: _forPhones, ...props }) {
@@ -14,27 +15,12 @@ export function PressArea({ onPress, disabled, style, accessibilityState: _forPh
     tabIndex: disabled ? -1 : 0,
     'aria-disabled': disabled,
     onClick,
-    style: [styles.asView, !disabled && styles.enabled, style],
+    style: [AS_VIEW, styles.button, !disabled && styles.enabled, style],
     ...props,
   });
 }
 
 const styles = StyleSheet.create({
-  asView: {
-    position: 'relative',
-    zIndex: 0,
-    display: 'flex',
-    flexDirection: 'column',
-    flexShrink: 0,
-    alignItems: 'stretch',
-    alignContent: 'flex-start',
-    boxSizing: 'border-box',
-    margin: 0,
-    padding: 0,
-    borderWidth: 0,
-    borderStyle: 'solid',
-    backgroundColor: 'transparent',
-    touchAction: 'manipulation',
-  },
+  button: { alignItems: 'stretch', margin: 0, padding: 0, backgroundColor: 'transparent', touchAction: 'manipulation' },
   enabled: { cursor: 'pointer' },
 });

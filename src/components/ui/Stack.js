@@ -1,14 +1,15 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { SPACE } from '../../styles/theme';
+import { PlainView } from './Plain';
 
 /** Children one under another. `fill` takes the spare room in a row or a screen. */
 export function Stack({ gap = 'md', fill, style, ...props }) {
-  return <View style={[styles[gap], fill && styles.fill, style]} {...props} />;
+  return <PlainView style={[styles[gap], fill && styles.fill, style]} {...props} />;
 }
 
 /** Children side by side. With `wrap`, they move to a new line when text is large or the screen narrow. */
 export function Row({ gap = 'sm', wrap, fill, style, ...props }) {
-  return <View style={[styles.row, styles[gap], wrap && styles.wrap, fill && styles.fill, style]} {...props} />;
+  return <PlainView style={[styles.row, styles[gap], wrap && styles.wrap, fill && styles.fill, style]} {...props} />;
 }
 
 const styles = StyleSheet.create({

@@ -1,6 +1,6 @@
 import { memo } from 'react';
-import { Text } from 'react-native';
 import { themedStyles } from '../../context/ThemeContext';
+import { PlainText } from './Plain';
 
 /** Keeps text from a screen reader. On a phone, Text ignores `aria-hidden` and needs the other two. */
 export const UNSPOKEN = { 'aria-hidden': true, accessible: false, importantForAccessibility: 'no' };
@@ -10,7 +10,7 @@ export const Txt = memo(function Txt({ kind = 'body', tone = 'text', level, unsp
   const styles = useStyles();
   const heading = level && { role: 'heading', 'aria-level': level };
   return (
-    <Text
+    <PlainText
       style={[styles.base, styles[kind], styles[tone], style]}
       {...heading}
       {...(unspoken && UNSPOKEN)}
