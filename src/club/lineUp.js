@@ -33,7 +33,7 @@ const benchesOf = (lists) =>
 export const spareGameText = ({ playerIds }) => (playerIds.length === 2 ? 'singles' : 'two against one');
 
 /** "Court 3 is theirs for singles". */
-export const spareCourtText = (spare) => `${spare.court.name} is theirs for ${spareGameText(spare)}`;
+const spareCourtText = (spare) => `${spare.court.name} is theirs for ${spareGameText(spare)}`;
 
 /** A whole round's benches. Those who have a spare court are on one of their own, with its `courtId` and a `note`. */
 function benchesOfRound(session, round, lookups, { sittingOut, joining = [], paused }) {

@@ -4,7 +4,7 @@ import { groupedBy } from '../utils/collections.js';
 import { median } from '../utils/numbers.js';
 
 /** Each period's length in months. */
-export const PERIODS = { month: 1, quarter: 3, year: 12, all: Infinity };
+const PERIODS = { month: 1, quarter: 3, year: 12, all: Infinity };
 
 /** The start of the same day so many months ago, or of that month's last day if it is shorter. */
 function monthsBefore(now, months) {

@@ -80,7 +80,7 @@ const tidyNotes = (text) => withoutInvisibles(text).replace(/\r\n?/g, '\n').trim
 const readNotes = reader({ ...atMost('Notes have', MAX_NOTES_LENGTH), tidy: tidyNotes }, (value) => ({ value }));
 
 /** Gender serves only mixed teams, where a player without one fills either place. So any other answer is none. */
-export function readGender(text) {
+function readGender(text) {
   const word = fold(text.trim().slice(0, MAX_WORD_LENGTH)).replace(/\.$/, '');
   return { value: Object.keys(GENDER_SPELLINGS).find((gender) => GENDER_SPELLINGS[gender].test(word)) ?? null };
 }

@@ -18,7 +18,7 @@ export function useLookups() {
 }
 
 /** What past evenings add to a draw, or null while they are being read. */
-export const usePast = () => useClubState((state) => pastOf(state.history));
+const usePast = () => useClubState((state) => pastOf(state.history));
 
 /** The look-ups with the `past`: what the engine needs to say what a draw would do. */
 export function useDrawTools() {
