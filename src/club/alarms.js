@@ -1,5 +1,6 @@
 // When a session's timers ring, worked out from the session alone.
 import { remainingMs, timedGames } from '../engine/index.js';
+import { toMs } from '../utils/instants.js';
 
 // Courts that end within this time of the first of them ring once.
 const TOGETHER_MS = 3000;
@@ -8,7 +9,7 @@ const runningTimers = (session) =>
   timedGames(session).flatMap(({ game, court }) => {
     const leftAtStart = game.timerStartedAt && remainingMs(game, session.gameMinutes, game.timerStartedAt);
     // One that was started with no time left has rung already.
-    return leftAtStart ? [{ name: court.name, end: Date.parse(game.timerStartedAt) + leftAtStart }] : [];
+    return leftAtStart ? [{ name: court.name, end: toMs(game.timerStartedAt) + leftAtStart }] : [];
   });
 
 /**

@@ -13,3 +13,5 @@ export function wholeNumberIn(text, range) {
   const value = /^\d+$/.test(text.trim()) ? Number(text) : NaN;
   return clamp(value, range) === value ? value : null;
 }
+
+export const sumOf = (items, valueOf = (item) => item) => items.reduce((sum, item, i) => sum + valueOf(item, i), 0);

@@ -1,6 +1,7 @@
 import { useMemo, useRef, useState } from 'react';
 import { themedStyles } from '../../context/ThemeContext';
 import { TOUCH } from '../../styles/theme';
+import { sumOf } from '../../utils/numbers';
 import { List } from '../layout/List';
 import { Icon } from '../ui/Icon';
 import { PlainText, PlainView } from '../ui/Plain';
@@ -50,7 +51,7 @@ export function Table({ rows, columns, describe, ranked, firstOrder = ranked ? n
   const sortValue = columns.find(({ field }) => field === order?.field)?.sortValue;
   const sorted = useMemo(() => (order ? sortRows(rows, order, sortValue) : rows), [rows, order, sortValue]);
 
-  const cellsWidth = columns.reduce((sum, column) => sum + WIDTH[kindOf(column)], 0);
+  const cellsWidth = sumOf(columns, (column) => WIDTH[kindOf(column)]);
   const stacked = room < cellsWidth + WIDTH.name + (ranked ? LEAD_WIDTH : 0);
   // With very large text the cells take several lines, of equal length.
   const perLine = Math.ceil(columns.length / Math.ceil(cellsWidth / room));

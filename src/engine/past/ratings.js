@@ -1,5 +1,6 @@
 // Ratings from scores: one least-squares fit of the latest evenings' games. docs/season.md explains the model.
 import { RATING } from '../../config/limits.js';
+import { toMs } from '../../utils/instants.js';
 import { runAtOnce, stretched } from '../../utils/jobs.js';
 import { clamp, tenths } from '../../utils/numbers.js';
 import { digestOf, latestEvenings, NO_SCORE, NUMBERS_A_GAME } from './digest.js';
@@ -29,7 +30,7 @@ function* scoredGamesIn(evenings) {
   // Age counts back from the last scored evening, so that a club's summer break changes no rating.
   let latest;
   for (const [done, { startedAt, playerIds, results }] of evenings.entries()) {
-    const time = Date.parse(startedAt);
+    const time = toMs(startedAt);
     for (let at = 0; at < results.length; at += NUMBERS_A_GAME) {
       const points = Math.max(results[at + 4], results[at + 5]);
       if (results[at + 4] === NO_SCORE || results[at + 5] === NO_SCORE || points === 0) continue;

@@ -2,6 +2,7 @@
 import { COURTS } from '../../config/limits.js';
 import { without } from '../../utils/collections.js';
 import { sameJson } from '../../utils/json.js';
+import { sumOf } from '../../utils/numbers.js';
 import { Refusal } from '../../utils/refusal.js';
 import { gameCount, gamesInPlay } from '../record/matches.js';
 import { dropPreview } from '../record/rounds.js';
@@ -77,7 +78,7 @@ export function usualCourtsOf(session) {
   const gamesBy = (place) => Math.min(spells[place]?.games ?? 0, total);
   const layoutOf = ({ courts }) => String(courts.map(({ minRating, shared }) => [minRating, shared]));
   const gamesOn = (layout) =>
-    spells.reduce((sum, spell, i) => sum + (layoutOf(spell) === layout ? gamesBy(i) - gamesBy(i - 1) : 0), 0);
+    sumOf(spells, (spell, i) => (layoutOf(spell) === layout ? gamesBy(i) - gamesBy(i - 1) : 0));
   const counts = spells.map((spell) => gamesOn(layoutOf(spell)));
   return spells[counts.lastIndexOf(Math.max(...counts))].courts;
 }

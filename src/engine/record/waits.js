@@ -2,6 +2,7 @@
 // Stored times are ISO strings, which sort as text, so only those that are needed are parsed.
 import { MINUTE_MS, toMs } from '../../utils/instants.js';
 import { memoize } from '../../utils/memoize.js';
+import { sumOf } from '../../utils/numbers.js';
 import { formatOf } from './formats/index.js';
 import { countedRounds, playersIn } from './rounds.js';
 
@@ -68,8 +69,6 @@ function gapsIn(from, to, spells) {
   }
   return gaps;
 }
-
-const sumOf = (numbers) => numbers.reduce((sum, number) => sum + number, 0);
 
 const lengthOutside = (spells, from, to) => sumOf(gapsIn(from, to, spells).map(([a, b]) => b - a));
 

@@ -1,4 +1,5 @@
 // Parts the lines into runs of people, wherever a heading or anything else breaks in. One run is the list itself.
+import { sumOf } from '../../utils/numbers.js';
 import { hasRare, standsAlone, standsOut } from './likeness.js';
 import { isMarked } from './lines.js';
 import { peopleOn, seemsMember } from './person.js';
@@ -87,7 +88,7 @@ export function runsOf(lines) {
 
 /** How much of a list a run is. Members and numbers count double. */
 function weightOf({ style, lines }) {
-  const names = peopleOn(lines).reduce((sum, person) => sum + (seemsMember(person) ? 2 : standsAlone(person)), 0);
+  const names = sumOf(peopleOn(lines), (person) => (seemsMember(person) ? 2 : standsAlone(person)));
   return style === 'number' ? 2 * names : names;
 }
 

@@ -11,6 +11,7 @@ import { useNextRound } from '../../hooks/session/useNextRound';
 import { useSessionChange } from '../../hooks/session/useSession';
 import { useTimeLeft } from '../../hooks/session/useTimeLeft';
 import { useTimers } from '../../hooks/session/useTimers';
+import { MINUTE_MS } from '../../utils/instants';
 import { courtNames } from '../../utils/words';
 import { awaited } from './ArrivalSheet';
 import { ClockLine } from './Line';
@@ -18,7 +19,7 @@ import { ClockLine } from './Line';
 /** The time of courts that run on one clock. A tap starts or pauses it. */
 export function BoardClock({ game, gameMinutes, ...line }) {
   const timers = useTimers();
-  const isOver = !useTimeLeft(game, gameMinutes, gameMinutes * 60_000);
+  const isOver = !useTimeLeft(game, gameMinutes, gameMinutes * MINUTE_MS);
   const clock = <ClockLine game={game} gameMinutes={gameMinutes} align="right" {...line} />;
   if (isOver) return clock;
   const [icon, label, act] = game.timerStartedAt

@@ -3,6 +3,7 @@ import { Touch } from '../../components/ui/Touch';
 import { themedStyles } from '../../context/ThemeContext';
 import { hasResult, winnerOf } from '../../engine';
 import { RADIUS } from '../../styles/theme';
+import { sumOf } from '../../utils/numbers';
 import { formatList } from '../../utils/words';
 import { BORDER, BUTTON_EMS, EM, frameOf, INNER_GAP } from './fit';
 import { ClockLine, Line, nameLine } from './Line';
@@ -88,7 +89,7 @@ export function BoardCourt({
   const width = cardWidth - frameOf(size);
   const versusWidth = abreast ? EM.versusWidth * size : width;
   const line = { size, align: 'centre', width: abreast ? (width - versusWidth) / 2 : width };
-  const buttonsWidth = buttons.reduce((sum, name) => sum + BUTTON_EMS[name] * buttonSize + INNER_GAP, 0);
+  const buttonsWidth = sumOf(buttons, (name) => BUTTON_EMS[name] * buttonSize + INNER_GAP);
   const team = (side, names) => (
     <Team
       names={names}

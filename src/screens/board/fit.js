@@ -4,6 +4,7 @@
 //   'run'     items of their own `ems`, one after another like words, under any `heading`
 //   'index'   columns of `names`, each with a place of `placeEms` after it
 import { chunksOf } from '../../utils/collections.js';
+import { sumOf } from '../../utils/numbers.js';
 
 /** In pixels. */
 export const GAP = 8;
@@ -128,7 +129,7 @@ function largestLayout(sections, box, abreast) {
 
 /** Shares a page's spare height among its blocks. */
 function stretched(page, height) {
-  const used = page.reduce((sum, block) => sum + block.height, 0);
+  const used = sumOf(page, (block) => block.height);
   const stretch = Math.min(MOST_STRETCH, (height - GAP * (page.length - 1)) / used);
   return page.map((block) => ({ ...block, height: block.height * stretch }));
 }

@@ -2,6 +2,7 @@
 import { newestFirst } from '../../club/history';
 import { FIELD_LABELS } from '../../roster';
 import { formatDay } from '../../utils/dates';
+import { sumOf } from '../../utils/numbers';
 import { countOf, formatList, lineOf } from '../../utils/words';
 
 const KINDS = ['player', 'group', 'session'];
@@ -41,7 +42,7 @@ const inBrackets = (notes) => byKind(notes, titleHere).map(({ count, names }) =>
 
 function lostGames(notes, side, whose) {
   const sessions = notes.filter((note) => note[side].lostGames > 0);
-  const games = sessions.reduce((sum, note) => sum + note[side].lostGames, 0);
+  const games = sumOf(sessions, (note) => note[side].lostGames);
   return byKind(sessions).map(({ names }) => `${countOf(games, 'game')} that only ${whose} has, of ${names}`);
 }
 

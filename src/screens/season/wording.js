@@ -1,12 +1,13 @@
 import { percentOf } from '../../club/results';
 import { formatDay } from '../../utils/dates';
+import { sumOf } from '../../utils/numbers';
 import { countOf, formatSigned, lineOf } from '../../utils/words';
 
 export const PERIOD_NAMES = { month: 'Month', quarter: '3 months', year: 'Year', all: 'All time' };
 
 /** "12 evenings, 480 games". */
 export function extentOf(entries) {
-  const total = entries.reduce((sum, { games }) => sum + games, 0);
+  const total = sumOf(entries, ({ games }) => games);
   return `${countOf(entries.length, 'evening')}, ${countOf(total, 'game')}`;
 }
 

@@ -1,3 +1,4 @@
+import { sumOf } from '../../utils/numbers.js';
 import { archiveKey, ownKeysIn } from './keys.js';
 import { readValues } from './values.js';
 
@@ -9,5 +10,5 @@ export const createMeasure = (store, history) => async () => {
   const indexed = new Map([...(await history.sizes())].map(([id, size]) => [archiveKey(id), size]));
   const others = (await ownKeysIn(store)).filter((key) => !indexed.has(key));
   const read = (await readValues(store, others)).map(([key, text = '']) => [key, text.length]);
-  return [...indexed, ...read].reduce((sum, [key, size]) => sum + key.length + size, 0);
+  return sumOf([...indexed, ...read], ([key, size]) => key.length + size);
 };

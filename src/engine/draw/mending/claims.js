@@ -1,4 +1,5 @@
 // Who has a claim to a game in a preview that is being mended.
+import { sumOf } from '../../../utils/numbers.js';
 import { playersIn, presentIn } from '../../record/rounds.js';
 import { splitTies, withinRanks } from '../queue/queue.js';
 import { compareTonight } from '../queue/turns.js';
@@ -8,7 +9,7 @@ function holdsIn(old, openedIds) {
   const holds = new Map(
     old.games.flatMap((game) => playersIn(game).map((id) => [id, openedIds.includes(game.courtId) ? -1 : 1])),
   );
-  return (unit) => unit.ids.reduce((sum, id) => sum + (holds.get(id) ?? 0), 0) / unit.ids.length;
+  return (unit) => sumOf(unit.ids, (id) => holds.get(id) ?? 0) / unit.ids.length;
 }
 
 /**

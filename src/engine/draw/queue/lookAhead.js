@@ -1,4 +1,5 @@
 // Two uses of the queue's ties that come before its steps 3 and 4, because they pay off in later rounds.
+import { sumOf } from '../../../utils/numbers.js';
 import { activeIn } from '../../record/participants.js';
 import { bottlenecksOf, capacityOf, qualifies } from './capacity.js';
 import { benchFirst, chooseBench, splitTies } from './queue.js';
@@ -26,7 +27,7 @@ function heldToMix(queue, courts, { groups, roundsWaited, extras }) {
 
 /** How many of those who meet a minimum must sit out, for their games together to stay within one of their share. */
 export function dueToRest(qualifiers, shareEach) {
-  const owed = qualifiers.reduce((sum, unit) => sum + unit.ids.length * (shareEach + gamesOwed(unit.turn)), 0);
+  const owed = sumOf(qualifiers, (unit) => unit.ids.length * (shareEach + gamesOwed(unit.turn)));
   return headCount(qualifiers) - Math.ceil(owed - 1e-3);
 }
 

@@ -1,4 +1,5 @@
 // Simulated annealing over swaps of seats. Players are numbers, and each starts in the seat of their number.
+import { sumOf } from '../../../utils/numbers.js';
 
 // In repeat opponents. It starts warm enough to trade a few away, and ends too cold to accept one.
 const FIRST_HEAT = 3.5;
@@ -27,7 +28,7 @@ export function anneal({ seatCosts, linked, ties, cost, steps, random }) {
   const bench = seats.map(() => 0);
   const costsAt = seats.map((seat) => seatCosts[seat >> 2] ?? bench);
   const cooling = (LAST_HEAT / FIRST_HEAT) ** (1 / steps);
-  let total = [...costs, ...seats.map((seat) => costsAt[seat][seat])].reduce((sum, one) => sum + one, 0);
+  let total = sumOf([...costs, ...seats.map((seat) => costsAt[seat][seat])]);
   let lowest = total;
   let best = seats.slice();
 

@@ -1,4 +1,5 @@
 // Who has met whom, and who has had turns on a shared court.
+import { sumOf } from '../../../utils/numbers.js';
 import { accepts, isShared, minRatingOf } from '../../record/courts.js';
 import { countedRounds, playersIn, playingIn, previewOf } from '../../record/rounds.js';
 import { tallyOf } from '../../record/tally.js';
@@ -73,7 +74,7 @@ export function sharedTurns(session, court, ratingOf) {
 
   const recordOf = tallyOf(session);
   const qualifiers = session.participants.filter(({ playerId }) => accepts(court, ratingOf(playerId)));
-  const shares = qualifiers.reduce((sum, { playerId }) => sum + recordOf(playerId).share, 0);
+  const shares = sumOf(qualifiers, ({ playerId }) => recordOf(playerId).share);
   const earned = (id) => shares && (seats.length * recordOf(id).share) / shares;
   const most = Math.max(0, ...qualifiers.map(({ playerId }) => earned(playerId)));
   return (id) => (turns.get(id) ?? 0) + Math.round(most - earned(id));
